@@ -1,0 +1,39 @@
+const expoPreset = require('jest-expo/jest-preset');
+
+const moduleNameMapper = { '^@/(.*)$': '<rootDir>/$1' };
+const ignoredPaths = ['/node_modules/', '<rootDir>/test/e2e/', '<rootDir>/test/interop/'];
+
+// These packages are published as untranspiled ES modules.
+const [expoIgnorePattern, ...otherIgnorePatterns] = expoPreset.transformIgnorePatterns;
+const transformIgnorePatterns = [
+  expoIgnorePattern.replace('(?!(', '(?!(@rn-primitives|@shopify|fractional-indexing|'),
+  ...otherIgnorePatterns,
+];
+
+module.exports = {
+  testTimeout: 120_000,
+  projects: [
+    {
+      displayName: 'logic',
+      testEnvironment: 'node',
+      testMatch: ['**/*.test.ts'],
+      testPathIgnorePatterns: ignoredPaths,
+      transformIgnorePatterns,
+      moduleNameMapper,
+    },
+    {
+      displayName: 'app',
+      preset: 'jest-expo',
+      resolver: 'react-native-worklets/jest/resolver',
+      testMatch: ['**/*.test.tsx'],
+      testPathIgnorePatterns: ignoredPaths,
+      transformIgnorePatterns,
+      moduleNameMapper: {
+        ...moduleNameMapper,
+        // expo-router installs Reanimated's mock, which fails to load. The real module works.
+        '^react-native-reanimated/mock$': 'react-native-reanimated',
+      },
+      setupFiles: ['<rootDir>/test/jest-setup.js'],
+    },
+  ],
+};

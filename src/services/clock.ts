@@ -1,0 +1,7 @@
+/** Wall-clock time, for record timestamps and dates. Durations use `performance.now`. */
+export interface Clock {
+  /** Milliseconds since the Unix epoch. */
+  now(): number;
+}
+
+export const systemClock: Clock = { now: () => Date.now() };

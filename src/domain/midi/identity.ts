@@ -1,0 +1,55 @@
+import type { MidiBytes } from './types';
+
+/** The Universal Identity Request, addressed to every device id. */
+export const IDENTITY_REQUEST: MidiBytes = [0xf0, 0x7e, 0x7f, 0x06, 0x01, 0xf7];
+
+const MANUFACTURER_OFFSET = 5;
+/** Family (2 bytes), model (2 bytes) and version (4 bytes). */
+const PRODUCT_FIELDS_LENGTH = 8;
+
+export interface DeviceIdentity {
+  deviceId: number;
+  /** One byte, or three when the first is 0. */
+  manufacturerId: MidiBytes;
+  family: number;
+  model: number;
+  /** Four bytes in the manufacturer's own format. */
+  versionBytes: MidiBytes;
+}
+
+export function isIdentityRequest(bytes: MidiBytes): boolean {
+  return (
+    bytes.length === IDENTITY_REQUEST.length &&
+    IDENTITY_REQUEST.every((byte, index) => bytes[index] === byte)
+  );
+}
+
+/** Returns null for any other message. Bytes that a device appends to the version are ignored. */
+export function parseIdentityReply(bytes: MidiBytes): DeviceIdentity | null {
+  const [status, universalId, deviceId = 0, subId1, subId2] = bytes;
+  if (status !== 0xf0 || universalId !== 0x7e || subId1 !== 0x06 || subId2 !== 0x02) return null;
+  const productOffset = MANUFACTURER_OFFSET + (bytes[MANUFACTURER_OFFSET] === 0 ? 3 : 1);
+  const endOffset = productOffset + PRODUCT_FIELDS_LENGTH;
+  if (bytes.length <= endOffset || bytes[bytes.length - 1] !== 0xf7) return null;
+  const [familyLow = 0, familyHigh = 0, modelLow = 0, modelHigh = 0, ...versionBytes] = bytes.slice(
+    productOffset,
+    endOffset,
+  );
+  return {
+    deviceId,
+    manufacturerId: bytes.slice(MANUFACTURER_OFFSET, productOffset),
+    family: (familyHigh << 7) | familyLow,
+    model: (modelHigh << 7) | modelLow,
+    versionBytes,
+  };
+}
+
+export function isStrymonIdentity({ manufacturerId }: DeviceIdentity): boolean {
+  return manufacturerId.join() === [0x00, 0x01, 0x55].join();
+}
+
+/** Strymon's version is four ASCII characters, a non-digit counting as 0: 124 for 1.24. */
+export function getStrymonFirmwareNumber({ versionBytes }: DeviceIdentity): number {
+  const getDigit = (byte: number): number => (byte >= 0x30 && byte <= 0x39 ? byte - 0x30 : 0);
+  return versionBytes.reduce((total, byte) => total * 10 + getDigit(byte), 0);
+}

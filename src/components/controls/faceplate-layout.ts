@@ -1,0 +1,42 @@
+import type { ProfileParam } from '@/src/domain/profiles/param-schema';
+
+import { type PanelLayout, type PanelMetrics, stackLayouts } from './panel-layout';
+import { layoutControlRow, layoutLedSelector } from './row-layout';
+
+export const FACEPLATE_TITLE_HEIGHT = 46;
+const SIDE_PADDING = 10;
+const BOTTOM_PADDING = 14;
+const ROW_GAP = 10;
+const MAX_KNOB_SIZE = 88;
+const MIN_MERGED_COLUMN_WIDTH = 92;
+
+function isRotaryRow(row: ProfileParam[]): boolean {
+  return row.every(({ type }) => type === 'knob' || type === 'selector');
+}
+
+/** Joins adjacent rows of knobs while the result has at most `maxColumnCount` controls. */
+function mergeRotaryRows(rows: ProfileParam[][], maxColumnCount: number): ProfileParam[][] {
+  const mergedRows: ProfileParam[][] = [];
+  for (const row of rows) {
+    const previousRow = mergedRows.at(-1);
+    const canMerge =
+      previousRow !== undefined &&
+      isRotaryRow([...previousRow, ...row]) &&
+      previousRow.length + row.length <= maxColumnCount;
+    if (canMerge) previousRow.push(...row);
+    else mergedRows.push([...row]);
+  }
+  return mergedRows;
+}
+
+export function layoutFaceplate(rows: ProfileParam[][], metrics: PanelMetrics): PanelLayout {
+  const rowMetrics = { ...metrics, width: metrics.width - 2 * SIDE_PADDING };
+  const maxColumnCount = Math.floor(rowMetrics.width / MIN_MERGED_COLUMN_WIDTH);
+  const rowLayouts = mergeRotaryRows(rows, maxColumnCount).map((row) =>
+    row.length === 1 && row[0]?.type === 'ledSelector'
+      ? layoutLedSelector(row[0], rowMetrics)
+      : layoutControlRow(row, rowMetrics, row.length, MAX_KNOB_SIZE),
+  );
+  const layout = stackLayouts(rowLayouts, ROW_GAP, FACEPLATE_TITLE_HEIGHT, SIDE_PADDING);
+  return { ...layout, width: metrics.width, height: layout.height + BOTTOM_PADDING };
+}

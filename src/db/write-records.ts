@@ -28,13 +28,13 @@ export interface RecordEdit<Type extends RecordType> {
 
 function createVersion<Type extends RecordType>(
   { now, deviceId }: Transaction,
-  type: Type,
+  type: RecordType,
   { id, fields, deleted, previous }: RecordEdit<Type>,
-): StoredRecord<Type> {
+): StoredRecord {
   // The new version must win over the previous one even when this device's clock is behind.
   const updatedAt = previous ? Math.max(now, previous.updatedAt + 1) : now;
   return {
-    ...(FIELD_SCHEMAS[type].parse(fields) as RecordFields<Type>),
+    ...FIELD_SCHEMAS[type].parse(fields),
     id,
     createdAt: previous?.createdAt ?? now,
     updatedAt,

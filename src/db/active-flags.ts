@@ -38,7 +38,10 @@ export async function refreshActiveFlags(
   const isActive = buildActiveCondition(transaction.orm, type);
   const changedRows = await transaction.orm
     .update(table)
-    .set({ active: sql`not ${table.active}` })
+    .set({
+      active: sql`not ${table.active}`,
+      deactivatedAt: sql`case when ${table.active} then ${transaction.now} end`,
+    })
     .where(and(scope, sql`${table.active} <> ${isActive}`))
     .returning({ id: table.id });
   if (changedRows.length === 0) return;

@@ -17,7 +17,8 @@ export const RECORD_TABLES = {
 } satisfies Record<RecordType, SQLiteTable>;
 
 type RecordTable = (typeof RECORD_TABLES)[RecordType];
-type InternalField = 'updatedBy' | 'versionVector' | 'deleted' | 'active' | 'searchText';
+type InternalField =
+  'updatedBy' | 'versionVector' | 'deleted' | 'active' | 'deactivatedAt' | 'searchText';
 
 export function getColumn(type: RecordType, field: string): SQLiteColumn {
   const columns: Record<string, SQLiteColumn> = getTableColumns(RECORD_TABLES[type]);
@@ -29,7 +30,7 @@ export function getColumn(type: RecordType, field: string): SQLiteColumn {
 /** The columns of a `StoredRecord`. */
 export function getStoredColumns(type: RecordType): Record<string, SQLiteColumn> {
   const columns: Record<string, SQLiteColumn> = getTableColumns(RECORD_TABLES[type]);
-  const { active, searchText, ...storedColumns } = columns;
+  const { active, deactivatedAt, searchText, ...storedColumns } = columns;
   return storedColumns;
 }
 
@@ -37,10 +38,11 @@ export function getStoredColumns(type: RecordType): Record<string, SQLiteColumn>
 export function getRecordColumns<Table extends RecordTable>(
   table: Table,
 ): Omit<Table['_']['columns'], InternalField> {
-  const { updatedBy, versionVector, deleted, active, searchText, ...recordColumns } = {
-    searchText: undefined,
-    ...getTableColumns(table),
-  };
+  const { updatedBy, versionVector, deleted, active, deactivatedAt, searchText, ...recordColumns } =
+    {
+      searchText: undefined,
+      ...getTableColumns(table),
+    };
   return recordColumns as Omit<Table['_']['columns'], InternalField>;
 }
 

@@ -24,6 +24,8 @@ const recordColumns = {
   deleted: flag('deleted'),
   /** Derived locally: not deleted, and every ancestor is present and active. Reads filter on it. */
   active: flag('active').default(false),
+  /** When the record stopped being active on this device, by this device's clock. */
+  deactivatedAt: integer('deactivated_at'),
 };
 
 const orderedColumns = { ...recordColumns, order: text('sort_key').notNull() };

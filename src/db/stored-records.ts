@@ -5,13 +5,11 @@ import type { RecordType, StoredRecord } from '@/src/domain/library/records';
 import { buildSearchText } from '@/src/domain/library/search-text';
 
 import { refreshActiveFlags } from './active-flags';
+import { splitIntoBatches } from './batches';
 import type { Orm, Transaction } from './database';
 import { RecordNotFoundError } from './errors';
 import { getStoredColumns, isOneOf, RECORD_TABLES } from './record-tables';
 import { syncStates } from './schema';
-
-/** Keeps a statement far below SQLite's limit of 32,766 parameters. */
-const MAX_ROWS_PER_INSERT = 100;
 
 /** Reads rows as stored, tombstones included. */
 export async function selectStoredRecords<Type extends RecordType>(
@@ -45,15 +43,14 @@ export async function storeRecords(
 ): Promise<void> {
   const table: SQLiteTable = RECORD_TABLES[type];
   const idColumn = RECORD_TABLES[type].id;
-  const { id, active, ...replacedColumns } = getTableColumns(table);
+  const { id, active, deactivatedAt, ...replacedColumns } = getTableColumns(table);
   const set = Object.fromEntries(
     Object.entries(replacedColumns).map(([field, { name }]) => [
       field,
       sql`excluded.${sql.identifier(name)}`,
     ]),
   );
-  for (let offset = 0; offset < records.length; offset += MAX_ROWS_PER_INSERT) {
-    const batch = records.slice(offset, offset + MAX_ROWS_PER_INSERT);
+  for (const batch of splitIntoBatches(records)) {
     const rows = batch.map((record) =>
       'tags' in record ? { ...record, searchText: buildSearchText(record) } : record,
     );

@@ -6,6 +6,7 @@ CREATE TABLE `collections` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`sort_key` text NOT NULL,
 	`project_id` text NOT NULL,
 	`rig_pedal_id` text NOT NULL,
@@ -60,6 +61,7 @@ CREATE TABLE `pedals` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`sort_key` text NOT NULL,
 	`rig_id` text NOT NULL,
 	`profile_id` text NOT NULL,
@@ -77,6 +79,7 @@ CREATE TABLE `presets` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`sort_key` text NOT NULL,
 	`collection_id` text NOT NULL,
 	`name` text NOT NULL,
@@ -101,6 +104,7 @@ CREATE TABLE `profiles` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`profile` text NOT NULL
 );
 --> statement-breakpoint
@@ -112,6 +116,7 @@ CREATE TABLE `projects` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`sort_key` text NOT NULL,
 	`rig_id` text NOT NULL,
 	`name` text NOT NULL
@@ -126,6 +131,7 @@ CREATE TABLE `rigs` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`sort_key` text NOT NULL,
 	`name` text NOT NULL
 );
@@ -138,6 +144,7 @@ CREATE TABLE `setlists` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`sort_key` text NOT NULL,
 	`rig_id` text NOT NULL,
 	`name` text NOT NULL,
@@ -153,6 +160,7 @@ CREATE TABLE `songs` (
 	`version_vector` text NOT NULL,
 	`deleted` integer NOT NULL,
 	`active` integer DEFAULT false NOT NULL,
+	`deactivated_at` integer,
 	`sort_key` text NOT NULL,
 	`rig_id` text NOT NULL,
 	`name` text NOT NULL,

@@ -1,6 +1,8 @@
 import { z } from 'zod';
 
 import { FIELD_SCHEMAS } from '../library/records';
+import { getCategory } from '../profiles/params';
+import type { Profile } from '../profiles/profile-schema';
 
 const presetContentSchema = FIELD_SCHEMAS.preset.pick({
   name: true,
@@ -38,6 +40,11 @@ export function getPresetContent(preset: PresetContent): PresetContent {
 /** True for a preset that only names a slot of the pedal. */
 export function isSlotOnly({ values, dump }: PresetSound): boolean {
   return dump === null && Object.keys(values).length === 0;
+}
+
+/** The `category` field of a preset that holds `sound`. */
+export function getContentCategoryKey(profile: Profile, sound: PresetSound): string | null {
+  return isSlotOnly(sound) ? null : (getCategory(profile, sound.values)?.key ?? null);
 }
 
 function isListEqual<Item>(first: Item[] | null, second: Item[] | null): boolean {

@@ -1,0 +1,45 @@
+import type { ReactElement } from 'react';
+import { StyleSheet, View } from 'react-native';
+
+import { showToast } from '@/src/context/toast-store';
+import type { Editor } from '@/src/hooks/editor/use-editor';
+import { useAction } from '@/src/hooks/use-action';
+import { colors, spacing } from '@/src/theme';
+
+import { ActionBarButton } from './ActionBarButton';
+import { saveDraft } from './save-draft';
+
+export function EditorActionBar({ editor }: { editor: Editor }): ReactElement {
+  const save = useAction(async () => {
+    if (await saveDraft(editor)) showToast('Saved to your library');
+  });
+  const send = useAction(async () => {
+    const status = await editor.send();
+    if (status === 'sent') showToast(`Sent to ${editor.pedal.profile.model}`);
+    if (status === null) showToast('This preset has nothing to send yet', 'warning');
+  });
+
+  return (
+    <View style={styles.bar}>
+      <ActionBarButton label="Save" icon="checkmark" onPress={save.run} />
+      <ActionBarButton
+        label="Send"
+        icon="paper-plane"
+        isPrimary
+        isBusy={send.isPending}
+        onPress={send.run}
+      />
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  bar: {
+    flexDirection: 'row',
+    gap: spacing.sm,
+    paddingHorizontal: spacing.lg,
+    paddingVertical: spacing.gap,
+    borderTopWidth: 1,
+    borderTopColor: colors.border,
+  },
+});

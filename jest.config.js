@@ -28,11 +28,7 @@ module.exports = {
       testMatch: ['**/*.test.tsx'],
       testPathIgnorePatterns: ignoredPaths,
       transformIgnorePatterns,
-      moduleNameMapper: {
-        ...moduleNameMapper,
-        // expo-router installs Reanimated's mock, which fails to load. The real module works.
-        '^react-native-reanimated/mock$': 'react-native-reanimated',
-      },
+      moduleNameMapper,
       setupFiles: ['<rootDir>/test/jest-setup.js'],
     },
   ],

@@ -1,0 +1,1 @@
+export { systemFileAccess as fileAccess } from '@/src/services/file-access';

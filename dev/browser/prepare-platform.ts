@@ -1,0 +1,2 @@
+/** A phone needs no preparation. */
+export async function preparePlatform(): Promise<void> {}

@@ -1,0 +1,23 @@
+import AsyncStorage from '@react-native-async-storage/async-storage';
+import { registerRootComponent } from 'expo';
+import { randomUUID } from 'expo-crypto';
+
+import { App } from '@/src/App';
+import { systemClock } from '@/src/services/clock';
+import { systemFileAccess } from '@/src/services/file-access';
+import { systemKeepAwake } from '@/src/services/keep-awake';
+import { createNativeMidiPort } from '@/src/services/midi/native/create-native-midi-port';
+import type { Services } from '@/src/services/services';
+import { openSqliteConnection } from '@/src/services/sqlite-connection';
+
+const services: Services = {
+  openDatabase: openSqliteConnection,
+  midiPort: createNativeMidiPort(),
+  clock: systemClock,
+  createId: randomUUID,
+  settingsStorage: AsyncStorage,
+  keepAwake: systemKeepAwake,
+  files: systemFileAccess,
+};
+
+registerRootComponent(() => <App services={services} />);

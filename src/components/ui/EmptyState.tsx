@@ -1,0 +1,68 @@
+import type { ReactElement, ReactNode } from 'react';
+import { ScrollView, StyleSheet, View } from 'react-native';
+
+import { colors, radii, spacing } from '@/src/theme';
+
+import { Button } from './Button';
+import { Icon, type IconName } from './Icon';
+import { Text } from './Text';
+
+interface EmptyStateProps {
+  title: string;
+  message: string;
+  icon?: IconName;
+  /** Replaces `icon`. */
+  illustration?: ReactNode;
+  action?: { label: string; onPress: () => unknown; icon?: IconName };
+  /** Secondary actions. */
+  children?: ReactNode;
+}
+
+/** Fills its parent with what this screen is, or what went wrong, and the next step. */
+export function EmptyState({
+  title,
+  message,
+  icon,
+  illustration,
+  action,
+  children,
+}: EmptyStateProps): ReactElement {
+  return (
+    <ScrollView contentContainerStyle={styles.container} keyboardShouldPersistTaps="handled">
+      <View style={styles.column}>
+        <View style={styles.illustration}>
+          {illustration ??
+            (icon && (
+              <View style={styles.iconDisc}>
+                <Icon name={icon} size={36} />
+              </View>
+            ))}
+        </View>
+        <Text role="heading" variant="display" style={styles.centered}>
+          {title}
+        </Text>
+        <Text color={colors.textSecondary} style={styles.centered}>
+          {message}
+        </Text>
+        {action && <Button variant="primary" style={styles.action} {...action} />}
+        {children}
+      </View>
+    </ScrollView>
+  );
+}
+
+const styles = StyleSheet.create({
+  container: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', padding: spacing.xl },
+  column: { width: '100%', maxWidth: 360, gap: spacing.md },
+  illustration: { alignItems: 'center', marginBottom: spacing.md },
+  iconDisc: {
+    width: 84,
+    height: 84,
+    borderRadius: radii.pill,
+    backgroundColor: colors.accentSurface,
+    alignItems: 'center',
+    justifyContent: 'center',
+  },
+  centered: { textAlign: 'center' },
+  action: { marginTop: spacing.md },
+});

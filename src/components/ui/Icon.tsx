@@ -1,0 +1,17 @@
+import Ionicons from '@expo/vector-icons/Ionicons';
+import type { ReactElement } from 'react';
+
+import { colors } from '@/src/theme';
+
+export type IconName = keyof typeof Ionicons.glyphMap;
+
+interface IconProps {
+  name: IconName;
+  size?: number;
+  color?: string;
+}
+
+/** Decorative: the control or text beside it carries the meaning for screen readers. */
+export function Icon({ name, size = 22, color = colors.accent }: IconProps): ReactElement {
+  return <Ionicons name={name} size={size} color={color} aria-hidden />;
+}

@@ -1,0 +1,72 @@
+import { Stack } from 'expo-router';
+import { type ReactElement, type ReactNode, useState } from 'react';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
+
+import { colors, spacing } from '@/src/theme';
+
+import { Text } from './Text';
+
+/** The back button and the header's own margins. */
+const RESERVED_WIDTH = 92;
+
+interface ScreenHeaderProps {
+  title: string;
+  subtitle?: string;
+  /** Shown before the title, such as a color chip. */
+  leading?: ReactNode;
+  /** Buttons and badges at the end of the header. */
+  actions?: ReactNode;
+}
+
+/** Configures the native header of the route that renders it. */
+export function ScreenHeader({
+  title,
+  subtitle,
+  leading,
+  actions,
+}: ScreenHeaderProps): ReactElement {
+  const { width: windowWidth } = useWindowDimensions();
+  const [actionsWidth, setActionsWidth] = useState(0);
+  // A native header does not shrink a custom title view, so a long name would cover the actions.
+  const maxWidth = windowWidth - RESERVED_WIDTH - actionsWidth;
+  return (
+    <Stack.Screen
+      options={{
+        title,
+        headerTitle: () => (
+          <View style={{ maxWidth }}>
+            <View style={styles.titleLine}>
+              {leading}
+              <Text role="heading" variant="headline" {...SINGLE_LINE} style={styles.title}>
+                {title}
+              </Text>
+            </View>
+            {subtitle ? (
+              <Text variant="caption" color={colors.textSecondary} {...SINGLE_LINE}>
+                {subtitle}
+              </Text>
+            ) : null}
+          </View>
+        ),
+        headerRight: actions
+          ? () => (
+              <View
+                style={styles.actions}
+                onLayout={(event) => setActionsWidth(event.nativeEvent.layout.width)}
+              >
+                {actions}
+              </View>
+            )
+          : undefined,
+      }}
+    />
+  );
+}
+
+const SINGLE_LINE = { numberOfLines: 1, maxFontSizeMultiplier: 1.15 };
+
+const styles = StyleSheet.create({
+  titleLine: { flexDirection: 'row', alignItems: 'center', gap: 6 },
+  title: { flexShrink: 1 },
+  actions: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: spacing.sm },
+});

@@ -1,0 +1,52 @@
+import { colors } from '@/src/theme';
+
+import { Button } from './Button';
+import { showOverlay } from './OverlayHost';
+import { Sheet } from './Sheet';
+import { Text } from './Text';
+
+interface ConfirmationOptions {
+  title: string;
+  message: string;
+  confirmLabel: string;
+  cancelLabel?: string;
+  isDestructive?: boolean;
+}
+
+/** Resolves to true when the user confirms. */
+export function showConfirmation({
+  title,
+  message,
+  confirmLabel,
+  cancelLabel = 'Cancel',
+  isDestructive = false,
+}: ConfirmationOptions): Promise<boolean> {
+  return new Promise((resolve) => {
+    const isShown = showOverlay(`confirmation:${title}`, (close) => {
+      const answer = (isConfirmed: boolean): void => {
+        close();
+        resolve(isConfirmed);
+      };
+      return (
+        <Sheet
+          title={title}
+          closeLabel={null}
+          onClose={() => answer(false)}
+          footer={
+            <>
+              <Button
+                variant={isDestructive ? 'danger' : 'primary'}
+                label={confirmLabel}
+                onPress={() => answer(true)}
+              />
+              <Button label={cancelLabel} onPress={() => answer(false)} />
+            </>
+          }
+        >
+          <Text color={colors.textSecondary}>{message}</Text>
+        </Sheet>
+      );
+    });
+    if (!isShown) resolve(false);
+  });
+}

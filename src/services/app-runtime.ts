@@ -1,0 +1,42 @@
+import { QueryClient } from '@tanstack/react-query';
+import { AppState } from 'react-native';
+
+import { type CoreRuntime, startCoreRuntime } from './core-runtime';
+import type { Services } from './services';
+import type { Unsubscribe } from './unsubscribe';
+
+/** The coordinators that live as long as the app. Components reach them with `useRuntime`. */
+export interface AppRuntime extends CoreRuntime {
+  services: Services;
+  queryClient: QueryClient;
+}
+
+/** Rejects when the database cannot be opened or migrated. */
+export async function startAppRuntime(services: Services): Promise<AppRuntime> {
+  const core = await startCoreRuntime(services);
+  const queryClient = new QueryClient({
+    // The data is local, and stale only after a write.
+    defaultOptions: { queries: { networkMode: 'always', staleTime: Infinity, retry: false } },
+  });
+
+  const cleanups: Unsubscribe[] = [
+    core.library.onChange(() => void queryClient.invalidateQueries()),
+    onForeground(() => void core.connections.refresh()),
+    () => queryClient.clear(),
+    core.dispose,
+  ];
+
+  return {
+    ...core,
+    services,
+    queryClient,
+    dispose: () => cleanups.forEach((cleanup) => cleanup()),
+  };
+}
+
+function onForeground(listener: () => void): Unsubscribe {
+  const subscription = AppState.addEventListener('change', (state) => {
+    if (state === 'active') listener();
+  });
+  return () => subscription.remove();
+}

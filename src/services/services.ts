@@ -1,0 +1,18 @@
+import type { SqlConnection } from '@/src/db/connection';
+
+import type { Clock } from './clock';
+import type { FileAccess } from './file-access';
+import type { KeepAwake } from './keep-awake';
+import type { MidiPort } from './midi/midi-port';
+import type { SettingsStorage } from './persisted-store';
+
+/** Everything that the app needs from the platform. An entry point hands these in. */
+export interface Services {
+  openDatabase(): Promise<SqlConnection>;
+  midiPort: MidiPort;
+  clock: Clock;
+  createId(): string;
+  settingsStorage: SettingsStorage;
+  keepAwake: KeepAwake;
+  files: FileAccess;
+}

@@ -1,0 +1,68 @@
+import { act, fireEvent, screen } from '@testing-library/react-native';
+import { renderRouter } from 'expo-router/testing-library';
+import { Dimensions } from 'react-native';
+
+import { RuntimeProvider } from '@/src/context/RuntimeProvider';
+import { startAppRuntime } from '@/src/services/app-runtime';
+
+import { createDevice } from './create-device';
+
+const PHONE_SIZE = { width: 390, height: 844, scale: 3, fontScale: 1 };
+
+let runningRuntime = null;
+
+/**
+ * Renders the real routes over real SQL and stand-in services, with fake timers. Calling it again
+ * with the same `device` is an app kill and a relaunch.
+ */
+export async function renderApp({
+  url = '/',
+  device = null,
+  hasDemo = false,
+  width = PHONE_SIZE.width,
+} = {}) {
+  stopApp();
+  jest.useFakeTimers();
+  const size = { ...PHONE_SIZE, width };
+  Dimensions.set({ window: size, screen: size });
+
+  const currentDevice = device ?? (await createDevice({ hasDemo }));
+  const runtime = await startAppRuntime(currentDevice.services);
+  runningRuntime = runtime;
+  renderRouter('./app', {
+    initialUrl: url,
+    wrapper: ({ children }) => <RuntimeProvider runtime={runtime}>{children}</RuntimeProvider>,
+  });
+  await advanceTime();
+  return { ...currentDevice, device: currentDevice, runtime, library: runtime.library };
+}
+
+function stopApp() {
+  if (!runningRuntime) return;
+  screen.unmount();
+  runningRuntime.dispose();
+  runningRuntime = null;
+}
+
+afterEach(() => {
+  runningRuntime?.dispose();
+  runningRuntime = null;
+});
+
+/** Runs timers, queries and renders. The default outlasts a Send and the double-tap window. */
+export async function advanceTime(durationMs = 500) {
+  // A render can start a query, whose result arrives only in the next `act`.
+  for (let stepIndex = 0; stepIndex < 4; stepIndex++) {
+    await act(() => jest.advanceTimersByTimeAsync(durationMs / 4));
+  }
+}
+
+export async function pressButton(name, role = 'button') {
+  fireEvent.press(screen.getByRole(role, { name }));
+  await advanceTime();
+}
+
+export async function typeText(label, text) {
+  fireEvent.changeText(screen.getByLabelText(label), text);
+  await advanceTime();
+}

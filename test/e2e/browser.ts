@@ -21,6 +21,8 @@ export async function openApp(page, path = '/', startMode = 'demo') {
   await page.addInitScript((mode) => {
     if (!localStorage.getItem('dev:start')) localStorage.setItem('dev:start', mode);
   }, startMode);
+  // A dev server must not reload the page when a file changes.
+  await page.routeWebSocket(/.*/, () => {});
   await page.goto(path);
   await page.getByRole('heading').filter({ visible: true }).first().waitFor({ timeout: 120_000 });
 }
@@ -41,4 +43,9 @@ export async function dragByTouch(page, locator, { deltaX = 0, deltaY = 0, holdM
   }
   await session.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] });
   await session.detach();
+}
+
+/** Screens below the top of a stack stay in the document, so this takes the last visible match. */
+export function getControl(page, name, role = 'button') {
+  return page.getByRole(role, { name }).filter({ visible: true }).last();
 }

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 
 import type { DevEnvironment } from '../environment';
+import { LinksSection } from '../links/LinksSection';
 import { PedalsSection } from '../pedals/PedalsSection';
 import { ResetSection } from './ResetSection';
 
@@ -8,6 +9,7 @@ export function DevSections({ environment }: { environment: DevEnvironment }): R
   return (
     <>
       <ResetSection />
+      <LinksSection port={environment.pedalboard.port} />
       <PedalsSection pedalboard={environment.pedalboard} />
     </>
   );

@@ -35,7 +35,7 @@ export class FakeMidiPort extends PortEvents implements MidiPort {
 
   private readonly endpoints = new Map<string, Endpoint>();
   private readonly transmitListeners = new Set<TransmitListener>();
-  private readonly linkStates: Record<Transport, LinkState> = {
+  readonly linkStates: Record<Transport, LinkState> = {
     ble: 'available',
     usb: 'available',
     network: 'available',
@@ -142,6 +142,10 @@ export class FakeMidiPort extends PortEvents implements MidiPort {
     this.getEndpoint(destinationId).isPlugged = false;
     this.disconnect(destinationId);
     this.emitter.emit('destinationsChange');
+  }
+
+  setConnectDelay(delayMs: number): void {
+    this.connectDelayMs = delayMs;
   }
 
   /** With echo on, the destination returns every message, like a MIDI Thru loop. */

@@ -1,4 +1,9 @@
-import { getStrymonFirmwareNumber, IDENTITY_REQUEST, parseIdentityReply } from '../identity';
+import {
+  describeIdentity,
+  getStrymonFirmwareNumber,
+  IDENTITY_REQUEST,
+  parseIdentityReply,
+} from '../identity';
 
 const TIMELINE_REPLY = [...Buffer.from('F07E000602000155120001003B313234F7', 'hex')];
 
@@ -32,4 +37,19 @@ it('returns null for a reply that lacks a version byte', () => {
 
 it('counts a non-digit of a Strymon version as 0', () => {
   expect(getStrymonFirmwareNumber(parseIdentityReply(TIMELINE_REPLY)!)).toBe(124);
+});
+
+it('names a known Strymon model with its firmware', () => {
+  expect(describeIdentity(parseIdentityReply(TIMELINE_REPLY)!)).toEqual({
+    name: 'Strymon TimeLine',
+    detail: 'Firmware 1.24',
+  });
+});
+
+it('shows the raw ids of an unknown manufacturer', () => {
+  const identity = { ...parseIdentityReply(TIMELINE_REPLY)!, manufacturerId: [0x7d] };
+  expect(describeIdentity(identity)).toEqual({
+    name: 'Unknown device',
+    detail: 'Maker ID 7D · version 3B 31 32 34',
+  });
 });

@@ -2,6 +2,7 @@ import { QueryClient } from '@tanstack/react-query';
 import { AppState } from 'react-native';
 
 import { type CoreRuntime, startCoreRuntime } from './core-runtime';
+import { type Entitlements, startEntitlements } from './entitlement/entitlements';
 import type { Services } from './services';
 import type { Unsubscribe } from './unsubscribe';
 
@@ -9,11 +10,13 @@ import type { Unsubscribe } from './unsubscribe';
 export interface AppRuntime extends CoreRuntime {
   services: Services;
   queryClient: QueryClient;
+  entitlements: Entitlements;
 }
 
 /** Rejects when the database cannot be opened or migrated. */
 export async function startAppRuntime(services: Services): Promise<AppRuntime> {
   const core = await startCoreRuntime(services);
+  const entitlements = await startEntitlements({ ...services, midiOutput: core.midiOutput });
   const queryClient = new QueryClient({
     // The data is local, and stale only after a write.
     defaultOptions: { queries: { networkMode: 'always', staleTime: Infinity, retry: false } },
@@ -23,6 +26,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     core.library.onChange(() => void queryClient.invalidateQueries()),
     onForeground(() => void core.connections.refresh()),
     () => queryClient.clear(),
+    () => entitlements.dispose(),
     core.dispose,
   ];
 
@@ -30,6 +34,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     ...core,
     services,
     queryClient,
+    entitlements,
     dispose: () => cleanups.forEach((cleanup) => cleanup()),
   };
 }

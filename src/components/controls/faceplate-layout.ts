@@ -7,7 +7,7 @@ export const FACEPLATE_TITLE_HEIGHT = 46;
 const SIDE_PADDING = 10;
 const BOTTOM_PADDING = 14;
 const ROW_GAP = 10;
-const MAX_KNOB_SIZE = 88;
+const MAX_KNOB_SIZE = 84;
 const MIN_MERGED_COLUMN_WIDTH = 92;
 
 function isRotaryRow(row: ProfileParam[]): boolean {

@@ -36,7 +36,8 @@ export const LABEL_LINE_HEIGHT = 14;
 export const VALUE_FONT_SIZE = 13;
 export const VALUE_LINE_HEIGHT = 18;
 export const DIP_LABEL_FONT_SIZE = 10;
-export const CAPTION_INSET = 2;
+export const CAPTION_INSET = 4;
+export const DIP_CAPTION_INSET = 1;
 
 /** Panels have fixed geometry. Beyond this scale, the parameter sheet provides large text. */
 const MAX_FONT_SCALE = 1.35;

@@ -5,6 +5,7 @@ import {
   CAPTION_INSET,
   type ControlCell,
   type ControlKind,
+  DIP_CAPTION_INSET,
   DIP_LABEL_FONT_SIZE,
   LABEL_FONT_SIZE,
   LABEL_LINE_HEIGHT,
@@ -46,9 +47,7 @@ const LED_WINDOW_PADDING = 4;
 export const LED_LABEL_OFFSET = 22;
 
 function countLabelLines(params: ProfileParam[], width: number, fontSize: number): number {
-  return Math.max(
-    ...params.map(({ label }) => fitLabel(label, width - 2 * CAPTION_INSET, fontSize).lineCount),
-  );
+  return Math.max(...params.map(({ label }) => fitLabel(label, width, fontSize).lineCount));
 }
 
 /** Knobs, faders and switches side by side, from the left of `columnCount` equal columns. */
@@ -64,7 +63,11 @@ export function layoutControlRow(
   const hardwareHeight = Math.max(
     ...params.map(({ type }) => FIXED_HARDWARE_HEIGHTS[KINDS[type]] ?? knobSize),
   );
-  const lineCount = countLabelLines(params, cellWidth, LABEL_FONT_SIZE * fontScale);
+  const lineCount = countLabelLines(
+    params,
+    cellWidth - 2 * CAPTION_INSET,
+    LABEL_FONT_SIZE * fontScale,
+  );
   const hasValueLine = params.some(({ type }) => KINDS[type] !== 'footswitch');
   const captionHeight = lineCount * LABEL_LINE_HEIGHT + (hasValueLine ? VALUE_LINE_HEIGHT : 0);
   const height = hardwareHeight + Math.ceil(captionHeight * fontScale);
@@ -128,7 +131,7 @@ export function layoutDipBank(params: ProfileParam[], metrics: PanelMetrics): Pa
   const cellWidth = Math.min(width / columnCount, 110);
 
   const rows = splitIntoChunks(params, columnCount).map((rowParams): PanelLayout => {
-    const lineCount = countLabelLines(rowParams, cellWidth, maxFontSize);
+    const lineCount = countLabelLines(rowParams, cellWidth - 2 * DIP_CAPTION_INSET, maxFontSize);
     const height = DIP_HARDWARE_HEIGHT + Math.ceil(lineCount * LABEL_LINE_HEIGHT * fontScale) + 6;
     const cells = rowParams.map((param, index): ControlCell => ({
       param,

@@ -44,5 +44,5 @@ export function getMonoWidth(text: string, fontSize: number): number {
 
 /** The largest font size up to `maxFontSize` at which monospace `text` fits `width` in one line. */
 export function fitMonoFontSize(text: string, width: number, maxFontSize: number): number {
-  return Math.max(Math.min(width / getMonoWidth(text, 1), maxFontSize), MIN_FONT_SIZE + 1);
+  return Math.max(Math.floor(Math.min(width / getMonoWidth(text, 1), maxFontSize)), MIN_FONT_SIZE);
 }

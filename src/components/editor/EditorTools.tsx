@@ -8,6 +8,7 @@ import { showToast } from '@/src/context/toast-store';
 import { isDraftEdited } from '@/src/domain/presets/draft';
 import { getDraftContent } from '@/src/hooks/editor/editor-store';
 import type { Editor } from '@/src/hooks/editor/use-editor';
+import { colors } from '@/src/theme';
 
 import { AuditionSwitch } from './AuditionSwitch';
 import { showDetailsSheet } from './DetailsSheet';
@@ -45,8 +46,20 @@ export function EditorTools({ editor }: { editor: Editor }): ReactElement {
   return (
     <View style={styles.tools}>
       <AuditionSwitch isOn={editor.isAuditioning} onChange={editor.setIsAuditioning} />
-      <IconButton icon="arrow-undo" label="Undo" disabled={!canUndo} onPress={editor.undo} />
-      <IconButton icon="arrow-redo" label="Redo" disabled={!canRedo} onPress={editor.redo} />
+      <IconButton
+        icon="arrow-undo"
+        label="Undo edit"
+        color={canUndo ? colors.accent : colors.textSecondary}
+        disabled={!canUndo}
+        onPress={editor.undo}
+      />
+      <IconButton
+        icon="arrow-redo"
+        label="Redo edit"
+        color={canRedo ? colors.accent : colors.textSecondary}
+        disabled={!canRedo}
+        onPress={editor.redo}
+      />
       <IconButton
         icon="ellipsis-horizontal"
         label="Preset menu"

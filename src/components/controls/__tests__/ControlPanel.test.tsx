@@ -49,7 +49,7 @@ async function fireGesture(testId: string, events: object[] = []) {
     fireGestureHandler(getByGestureTestId(testId), [
       { state: State.BEGAN },
       { state: State.ACTIVE, translationX: 0, translationY: 0 },
-      ...events,
+      ...events.map((event) => ({ translationX: 0, ...event })),
       { state: State.END },
     ]);
     await jest.advanceTimersByTimeAsync(200);

@@ -6,6 +6,7 @@ import { fonts } from '@/src/theme';
 import {
   CAPTION_INSET,
   type ControlCell,
+  DIP_CAPTION_INSET,
   DIP_LABEL_FONT_SIZE,
   LABEL_FONT_SIZE,
   LABEL_LINE_HEIGHT,
@@ -29,13 +30,14 @@ export function ControlCaption({
   valueText,
 }: ControlCaptionProps): ReactElement {
   const { param, fontScale } = cell;
-  const width = cell.width - 2 * CAPTION_INSET;
+  const inset = cell.kind === 'dip' ? DIP_CAPTION_INSET : CAPTION_INSET;
+  const width = cell.width - 2 * inset;
   const maxFontSize = (cell.kind === 'dip' ? DIP_LABEL_FONT_SIZE : LABEL_FONT_SIZE) * fontScale;
   const { fontSize } = fitLabel(param.label, width, maxFontSize);
   const letterSpacing = fontSize === maxFontSize ? 0.5 : 0;
 
   return (
-    <View style={[styles.caption, { top: cell.hardwareHeight }]}>
+    <View style={[styles.caption, { top: cell.hardwareHeight, left: inset, right: inset }]}>
       <Text
         allowFontScaling={false}
         numberOfLines={2}
@@ -67,7 +69,7 @@ export function ControlCaption({
 }
 
 const styles = StyleSheet.create({
-  caption: { position: 'absolute', left: 0, right: 0, pointerEvents: 'none' },
+  caption: { position: 'absolute', pointerEvents: 'none' },
   label: { fontWeight: '700', textAlign: 'center', textTransform: 'uppercase', userSelect: 'none' },
   value: { fontFamily: fonts.mono, textAlign: 'center', userSelect: 'none' },
 });

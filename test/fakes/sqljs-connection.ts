@@ -3,7 +3,6 @@ import initSqlJs from 'sql.js';
 import type { SqlConnection, SqlValue } from '@/src/db/connection';
 
 export interface SqlJsConnection extends SqlConnection {
-  /** The database file. An open transaction is rolled back first, as after a crash. */
   exportFile(): Uint8Array;
   close(): Promise<void>;
 }

@@ -1,6 +1,7 @@
 import type { DatabaseOptions } from '@/src/db/database';
 import { openLibrary, type Library } from '@/src/db/library';
 import type { Collection, Preset, Project, Rig, RigPedal } from '@/src/domain/library/records';
+import type { ProfileInput } from '@/src/domain/profiles/profile-schema';
 
 import { openSqlJsConnection } from './sqljs-connection';
 
@@ -49,3 +50,9 @@ export async function seedRig(
   });
   return { rig, pedal, project, collection, preset };
 }
+
+export const CUSTOM_PROFILE = {
+  maker: 'Garage',
+  model: 'Fuzz',
+  params: [{ key: 'gain', label: 'Gain', type: 'knob', cc: 20, role: 'state', defaultValue: 0 }],
+} satisfies Omit<ProfileInput, 'id'>;

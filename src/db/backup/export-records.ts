@@ -48,8 +48,7 @@ export async function exportRecords(
     // Batches bound the number of dumps that are in memory as arrays.
     for (const ids of splitIntoBatches(idsByType[type] ?? [])) {
       const records = await selectStoredRecords(orm, type, isOneOf(RECORD_TABLES[type].id, ids));
-      // A deleted profile is active, and so exported, while a pedal uses it.
-      lines.push(...records.map((record) => serializeRecord({ ...record, deleted: false })));
+      lines.push(...records.map(serializeRecord));
     }
     serializedRecords[type] = lines;
   }

@@ -8,7 +8,8 @@ const BACKUP_FORMAT = 'stompbook-backup';
 const BACKUP_FORMAT_VERSION = 1;
 export const MAX_BACKUP_BYTES = 100_000_000;
 
-export type BackupErrorReason = 'tooLarge' | 'foreign' | 'truncated' | 'newerVersion' | 'damaged';
+export type BackupErrorReason =
+  'tooLarge' | 'unreadable' | 'foreign' | 'truncated' | 'newerVersion' | 'damaged';
 
 export class BackupFileError extends Error {
   override readonly name = 'BackupFileError';
@@ -16,8 +17,9 @@ export class BackupFileError extends Error {
   constructor(
     readonly reason: BackupErrorReason,
     message: string,
+    options?: ErrorOptions,
   ) {
-    super(message);
+    super(message, options);
   }
 }
 
@@ -55,7 +57,7 @@ function parseRecords(values: Record<RecordType, unknown[]>): Backup['records'] 
       const record = validateRecord(type, value);
       const createError = (problem: string): BackupFileError =>
         new BackupFileError('damaged', `records.${type}[${index}] ${problem}`);
-      if (!record || record.deleted) throw createError('is invalid');
+      if (!record) throw createError('is invalid');
       if (ids.has(record.id)) throw createError(`repeats the id ${record.id}`);
       for (const link of PARENT_LINKS[type]) {
         const hasParent = idsByType.get(link.parentType)?.has(getParentId(record, link));

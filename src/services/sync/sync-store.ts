@@ -2,20 +2,17 @@ import type { ServerRecord, SyncRecord } from '@/src/domain/sync/sync-records';
 
 import type { Unsubscribe } from '../unsubscribe';
 
-export const SYNC_ERROR_CODES = [
-  'unreachable',
-  'signedOut',
-  'rateLimited',
-  'limitExceeded',
-  'quotaExceeded',
-  'tokenExpired',
-  'zoneNotFound',
-  'zoneDeletedByUser',
-  'recordNotFound',
-  'refused',
-] as const;
-
-export type SyncErrorCode = (typeof SYNC_ERROR_CODES)[number];
+export type SyncErrorCode =
+  | 'unreachable'
+  | 'signedOut'
+  | 'rateLimited'
+  | 'limitExceeded'
+  | 'quotaExceeded'
+  | 'tokenExpired'
+  | 'zoneNotFound'
+  | 'zoneDeletedByUser'
+  | 'recordNotFound'
+  | 'refused';
 
 export class SyncStoreError extends Error {
   override readonly name = 'SyncStoreError';

@@ -46,9 +46,10 @@ function checkAndroidPermissions(): void {
       .flatMap((element) => findAll(element, /android:name="[\w.]*\.(\w+)"/g));
   const removedNames = getNames(true);
   const names = new Set(getNames(false).filter((name) => !removedNames.includes(name)));
+  // expo-iap manages this one.
+  names.delete('BILLING');
   assert.deepEqual([...names].sort(), [
     'ACCESS_FINE_LOCATION',
-    'BILLING',
     'BLUETOOTH',
     'BLUETOOTH_ADMIN',
     'BLUETOOTH_CONNECT',

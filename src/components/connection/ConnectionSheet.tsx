@@ -5,6 +5,7 @@ import { useRuntime } from '@/src/context/RuntimeProvider';
 import type { RigPedal } from '@/src/domain/library/records';
 import { findChannelClashes } from '@/src/domain/midi/pedal-target';
 import type { Destination } from '@/src/domain/midi/types';
+import { formatList } from '@/src/domain/text/counts';
 import { useAction } from '@/src/hooks/use-action';
 import { useConnections } from '@/src/hooks/use-connections';
 import { useLibraryQuery } from '@/src/hooks/use-library-query';
@@ -52,7 +53,7 @@ export function ConnectionSheet({ pedal, onClose }: ConnectionSheetProps): React
     >
       {target && clashes.length > 0 && (
         <Notice
-          title={`Channel ${target.midiChannel} is also used by ${clashes.map(({ profile }) => profile.model).join(', ')}`}
+          title={`Channel ${target.midiChannel} is also used by ${formatList(clashes.map(({ profile }) => profile.model))}`}
           message="Pedals on the same connection and channel get each other’s messages. Give each its own channel."
         />
       )}

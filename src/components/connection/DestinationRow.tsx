@@ -3,6 +3,7 @@ import { ActivityIndicator } from 'react-native';
 
 import { Icon, ListRow } from '@/src/components/ui';
 import type { Destination } from '@/src/domain/midi/types';
+import { formatList } from '@/src/domain/text/counts';
 import { useConnections, useConnectionStatus } from '@/src/hooks/use-connections';
 import type { ConnectionStatus } from '@/src/services/midi/connection-manager';
 import { colors } from '@/src/theme';
@@ -28,7 +29,7 @@ export function DestinationRow({
 }: DestinationRowProps): ReactElement {
   const status = useConnectionStatus(id);
   const failure = useConnections(({ failures }) => failures[id]);
-  const usage = pedalNames.join(', ');
+  const usage = formatList(pedalNames);
 
   const getSubtitle = (): string | undefined => {
     if (!isSelected) return usage ? `Used by ${usage}` : undefined;

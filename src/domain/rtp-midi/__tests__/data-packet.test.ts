@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 
 import { buildDataPacket } from '@/test/fakes/scripted-rtp-peer';
 

@@ -2,6 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { registerRootComponent } from 'expo';
 import { randomUUID } from 'expo-crypto';
 
+import { findICloudRecordsModule } from '@/modules/icloud-records/src/icloud-records-module';
 import { App } from '@/src/App';
 import { systemClock } from '@/src/services/clock';
 import { systemFileAccess } from '@/src/services/file-access';
@@ -9,6 +10,7 @@ import { systemKeepAwake } from '@/src/services/keep-awake';
 import { createNativeMidiPort } from '@/src/services/midi/native/create-native-midi-port';
 import type { Services } from '@/src/services/services';
 import { openSqliteConnection } from '@/src/services/sqlite-connection';
+import { createICloudSyncStore } from '@/src/services/sync/icloud-sync-store';
 
 const services: Services = {
   openDatabase: openSqliteConnection,
@@ -18,6 +20,7 @@ const services: Services = {
   settingsStorage: AsyncStorage,
   keepAwake: systemKeepAwake,
   files: systemFileAccess,
+  syncStore: createICloudSyncStore(findICloudRecordsModule()),
 };
 
 registerRootComponent(() => <App services={services} />);

@@ -11,6 +11,7 @@ import { FakeKeepAwake } from '@/test/fakes/fake-keep-awake';
 import { fileAccess } from './browser/file-access';
 import { seedDemo } from './demo/seed-demo';
 import { createPedalboard, type Pedalboard } from './pedals/pedalboard';
+import { FakeSyncStore } from './sync/fake-cloud';
 
 /** What the next launch starts from: 'demo' (also when unset), 'fresh' or 'keep'. */
 const START_MODE_KEY = 'dev:start';
@@ -21,6 +22,7 @@ export interface DevEnvironment {
   pedalboard: Pedalboard;
   clock: FakeClock;
   keepAwake: FakeKeepAwake;
+  syncStore: FakeSyncStore;
 }
 
 export async function createDevEnvironment(): Promise<DevEnvironment> {
@@ -31,6 +33,7 @@ export async function createDevEnvironment(): Promise<DevEnvironment> {
   const pedalboard = createPedalboard();
   const clock = new FakeClock();
   const keepAwake = new FakeKeepAwake();
+  const syncStore = new FakeSyncStore();
   const services: Services = {
     openDatabase: async () => connection,
     midiPort: pedalboard.port,
@@ -39,11 +42,12 @@ export async function createDevEnvironment(): Promise<DevEnvironment> {
     settingsStorage: AsyncStorage,
     keepAwake,
     files: fileAccess,
+    syncStore,
   };
 
   if (startMode === 'demo') await seedDemo(connection, services);
   await AsyncStorage.setItem(START_MODE_KEY, 'keep');
-  return { services, pedalboard, clock, keepAwake };
+  return { services, pedalboard, clock, keepAwake, syncStore };
 }
 
 async function eraseStoredData(): Promise<void> {

@@ -21,6 +21,7 @@ export async function createDevice({ hasDemo = false, ...serviceOverrides } = {}
     settingsStorage: new FakeSettingsStorage(),
     keepAwake: new FakeKeepAwake(),
     files: new FakeFileAccess(),
+    syncStore: null,
     ...serviceOverrides,
   };
   if (hasDemo) await seedDemo(connection, services);

@@ -132,7 +132,7 @@ export class FakeSyncStore implements SyncStore {
   pushedRecordCount = 0;
   private readonly events = mitt<{ accountChange: undefined }>();
 
-  constructor(private account: FakeCloudAccount | null = new FakeCloudAccount()) {}
+  constructor(public account: FakeCloudAccount | null = new FakeCloudAccount()) {}
 
   /** Null signs out. */
   setAccount(account: FakeCloudAccount | null): void {

@@ -4,12 +4,14 @@ import { AppState } from 'react-native';
 import { type CoreRuntime, startCoreRuntime } from './core-runtime';
 import { type Entitlements, startEntitlements } from './entitlement/entitlements';
 import type { Services } from './services';
+import { SyncEngine } from './sync/sync-engine';
 import type { Unsubscribe } from './unsubscribe';
 
 /** The coordinators that live as long as the app. Components reach them with `useRuntime`. */
 export interface AppRuntime extends CoreRuntime {
   services: Services;
   queryClient: QueryClient;
+  sync: SyncEngine;
   entitlements: Entitlements;
 }
 
@@ -22,7 +24,15 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     defaultOptions: { queries: { networkMode: 'always', staleTime: Infinity, retry: false } },
   });
 
+  const sync = new SyncEngine(core.library.database, services.syncStore);
+  sync.start();
+  const appStateSubscription = AppState.addEventListener('change', (state) =>
+    sync.setAppActive(state === 'active'),
+  );
+
   const cleanups: Unsubscribe[] = [
+    () => appStateSubscription.remove(),
+    () => sync.dispose(),
     core.library.onChange(() => void queryClient.invalidateQueries()),
     onForeground(() => void core.connections.refresh()),
     () => queryClient.clear(),
@@ -34,6 +44,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     ...core,
     services,
     queryClient,
+    sync,
     entitlements,
     dispose: () => cleanups.forEach((cleanup) => cleanup()),
   };

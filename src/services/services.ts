@@ -5,6 +5,7 @@ import type { FileAccess } from './file-access';
 import type { KeepAwake } from './keep-awake';
 import type { MidiPort } from './midi/midi-port';
 import type { SettingsStorage } from './persisted-store';
+import type { SyncStore } from './sync/sync-store';
 
 /** Everything that the app needs from the platform. An entry point hands these in. */
 export interface Services {
@@ -15,4 +16,6 @@ export interface Services {
   settingsStorage: SettingsStorage;
   keepAwake: KeepAwake;
   files: FileAccess;
+  /** Null on a platform without iCloud. */
+  syncStore: SyncStore | null;
 }

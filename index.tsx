@@ -7,6 +7,7 @@ import { App } from '@/src/App';
 import { systemClock } from '@/src/services/clock';
 import { systemFileAccess } from '@/src/services/file-access';
 import { systemKeepAwake } from '@/src/services/keep-awake';
+import { SystemKeyListener } from '@/src/services/live/key-listener';
 import { createNativeMidiPort } from '@/src/services/midi/native/create-native-midi-port';
 import type { Services } from '@/src/services/services';
 import { openSqliteConnection } from '@/src/services/sqlite-connection';
@@ -20,6 +21,7 @@ const services: Services = {
   settingsStorage: AsyncStorage,
   keepAwake: systemKeepAwake,
   files: systemFileAccess,
+  KeyListener: SystemKeyListener,
   syncStore: createICloudSyncStore(findICloudRecordsModule()),
 };
 

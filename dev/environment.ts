@@ -3,6 +3,7 @@ import { reloadAppAsync } from 'expo';
 import { randomUUID } from 'expo-crypto';
 import { deleteDatabaseAsync } from 'expo-sqlite';
 
+import { SystemKeyListener } from '@/src/services/live/key-listener';
 import type { Services } from '@/src/services/services';
 import { openSqliteConnection } from '@/src/services/sqlite-connection';
 import { FakeClock } from '@/test/fakes/fake-clock';
@@ -42,6 +43,7 @@ export async function createDevEnvironment(): Promise<DevEnvironment> {
     settingsStorage: AsyncStorage,
     keepAwake,
     files: fileAccess,
+    KeyListener: SystemKeyListener,
     syncStore,
   };
 

@@ -6,6 +6,7 @@ import { createPedalboard } from '@/dev/pedals/pedalboard';
 import { FakeClock } from './fakes/fake-clock';
 import { FakeFileAccess } from './fakes/fake-file-access';
 import { FakeKeepAwake } from './fakes/fake-keep-awake';
+import { FakeKeyListener } from './fakes/fake-keyboard';
 import { FakeSettingsStorage } from './fakes/fake-settings-storage';
 import { openSqlJsConnection } from './fakes/sqljs-connection';
 
@@ -21,6 +22,7 @@ export async function createDevice({ hasDemo = false, ...serviceOverrides } = {}
     settingsStorage: new FakeSettingsStorage(),
     keepAwake: new FakeKeepAwake(),
     files: new FakeFileAccess(),
+    KeyListener: FakeKeyListener,
     syncStore: null,
     ...serviceOverrides,
   };

@@ -1,6 +1,6 @@
 import { findBuiltInProfile } from '@/src/data/built-in-profiles';
 import type { SqlConnection } from '@/src/db/connection';
-import { type Library, openLibrary } from '@/src/db/library';
+import { openLibrary } from '@/src/db/library';
 import { createDefaultValues, setParamValue } from '@/src/domain/presets/preset-values';
 import { getCategory } from '@/src/domain/profiles/params';
 import type { Services } from '@/src/services/services';
@@ -8,6 +8,8 @@ import { COLLECTION_COLORS } from '@/src/theme/colors';
 
 import { DESTINATIONS, PEDAL_SETUPS, type PedalName } from '../pedals/pedalboard';
 import { DEMO_COLLECTIONS, type DemoCollection } from './demo-presets';
+import { type DemoWriter, getDemoId } from './demo-writer';
+import { seedSongs } from './seed-songs';
 
 const DEMO_RIGS: { name: string; pedalNames: PedalName[]; projectNames: string[] }[] = [
   {
@@ -17,17 +19,6 @@ const DEMO_RIGS: { name: string; pedalNames: PedalName[]; projectNames: string[]
   },
   { name: 'Studio Desk', pedalNames: ['mobius', 'mercury7'], projectNames: ['Film Cues'] },
 ];
-
-export interface DemoWriter {
-  library: Library;
-  /** Gives the record that `create` inserts the id `getDemoId(name)`. */
-  createNamed(name: string, create: () => Promise<unknown>): Promise<unknown>;
-}
-
-/** Demo records have readable ids, so that a link such as /preset/worn-tape-slap is stable. */
-export function getDemoId(name: string): string {
-  return name.toLowerCase().replace(/[^a-z0-9]+/g, '-');
-}
 
 export async function seedDemo(
   connection: SqlConnection,
@@ -51,6 +42,7 @@ export async function seedDemo(
     const { color } = COLLECTION_COLORS.at(index - 1) ?? COLLECTION_COLORS[0];
     await seedCollection(writer, collection, color);
   }
+  await seedSongs(writer);
 }
 
 async function seedRigs({ library, createNamed }: DemoWriter): Promise<void> {

@@ -3,6 +3,7 @@ import { AppState } from 'react-native';
 
 import { type CoreRuntime, startCoreRuntime } from './core-runtime';
 import { type Entitlements, startEntitlements } from './entitlement/entitlements';
+import { type LiveRuntime, startLiveRuntime } from './live/live-runtime';
 import type { Services } from './services';
 import { SyncEngine } from './sync/sync-engine';
 import type { Unsubscribe } from './unsubscribe';
@@ -13,12 +14,14 @@ export interface AppRuntime extends CoreRuntime {
   queryClient: QueryClient;
   sync: SyncEngine;
   entitlements: Entitlements;
+  live: LiveRuntime;
 }
 
 /** Rejects when the database cannot be opened or migrated. */
 export async function startAppRuntime(services: Services): Promise<AppRuntime> {
   const core = await startCoreRuntime(services);
   const entitlements = await startEntitlements({ ...services, midiOutput: core.midiOutput });
+  const live = await startLiveRuntime({ ...services, ...core, entitlements });
   const queryClient = new QueryClient({
     // The data is local, and stale only after a write.
     defaultOptions: { queries: { networkMode: 'always', staleTime: Infinity, retry: false } },
@@ -36,6 +39,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     core.library.onChange(() => void queryClient.invalidateQueries()),
     onForeground(() => void core.connections.refresh()),
     () => queryClient.clear(),
+    live.dispose,
     () => entitlements.dispose(),
     core.dispose,
   ];
@@ -46,6 +50,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     queryClient,
     sync,
     entitlements,
+    live,
     dispose: () => cleanups.forEach((cleanup) => cleanup()),
   };
 }

@@ -3,6 +3,7 @@ import type { SqlConnection } from '@/src/db/connection';
 import type { Clock } from './clock';
 import type { FileAccess } from './file-access';
 import type { KeepAwake } from './keep-awake';
+import type { KeyListener } from './live/key-listener';
 import type { MidiPort } from './midi/midi-port';
 import type { SettingsStorage } from './persisted-store';
 import type { SyncStore } from './sync/sync-store';
@@ -16,6 +17,7 @@ export interface Services {
   settingsStorage: SettingsStorage;
   keepAwake: KeepAwake;
   files: FileAccess;
+  KeyListener: KeyListener;
   /** Null on a platform without iCloud. */
   syncStore: SyncStore | null;
 }

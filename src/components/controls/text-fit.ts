@@ -1,5 +1,6 @@
 export interface TextFit {
   fontSize: number;
+  /** Above 2 when the label is truncated even at the smallest size. */
   lineCount: number;
 }
 
@@ -7,16 +8,25 @@ const MIN_FONT_SIZE = 7;
 const FONT_SIZE_STEP = 0.5;
 const MONO_CHARACTER_WIDTH_EM = 0.61;
 
-/** An upper estimate for bold system capitals. Panels are laid out before any text is measured. */
+export const LABEL_TRACKING_EM = 0.03;
+
+/** Upper bounds for bold system capitals. Panels are laid out before any text can be measured. */
+function getCharacterWidthEm(character: string): number {
+  if (" I.,:'".includes(character)) return 0.34;
+  if ('EFJL1/-()'.includes(character)) return 0.62;
+  if (/[BPRSTZ\d]/.test(character)) return 0.68;
+  return 'MW%'.includes(character) ? 1.04 : 0.78;
+}
+
 function estimateWidthEm(text: string): number {
-  return [...text.toUpperCase()].reduce((widthEm, character) => {
-    if (/[ I1.,:'/-]/.test(character)) return widthEm + 0.42;
-    return widthEm + (/[MW]/.test(character) ? 1 : 0.74);
-  }, 0);
+  return [...text.toUpperCase()].reduce(
+    (widthEm, character) => widthEm + getCharacterWidthEm(character) + LABEL_TRACKING_EM,
+    0,
+  );
 }
 
 /** Infinity when one word is wider than the line. */
-function countLines(text: string, lineWidthEm: number): number {
+export function countLines(text: string, lineWidthEm: number): number {
   let lineCount = 1;
   let line = '';
   for (const word of text.split(' ')) {
@@ -35,7 +45,7 @@ export function fitLabel(label: string, width: number, maxFontSize: number): Tex
     const lineCount = countLines(label, width / fontSize);
     if (lineCount <= 2) return { fontSize, lineCount };
   }
-  return { fontSize: MIN_FONT_SIZE, lineCount: 2 };
+  return { fontSize: MIN_FONT_SIZE, lineCount: 3 };
 }
 
 export function getMonoWidth(text: string, fontSize: number): number {

@@ -120,14 +120,20 @@ export class MidiOutput {
     return () => this.events.off('transmit', listener);
   }
 
-  private findRefusal(transmission: Transmission): NotSentReason | null {
+  /** The reason for which a guard would refuse `transmission` now. */
+  findGuardRefusal(transmission: Transmission): NotSentReason | null {
     for (const message of transmission.schedule) {
       for (const guard of this.guards) {
         const reason = guard(message, transmission);
         if (reason) return reason;
       }
     }
-    return this.dependencies.isConnected(transmission.destinationId) ? null : 'disconnected';
+    return null;
+  }
+
+  private findRefusal(transmission: Transmission): NotSentReason | null {
+    const isConnected = this.dependencies.isConnected(transmission.destinationId);
+    return this.findGuardRefusal(transmission) ?? (isConnected ? null : 'disconnected');
   }
 
   private refuse(

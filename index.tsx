@@ -4,6 +4,7 @@ import { randomUUID } from 'expo-crypto';
 
 import { findICloudRecordsModule } from '@/modules/icloud-records/src/icloud-records-module';
 import { App } from '@/src/App';
+import { StoreBilling } from '@/src/services/billing/store-billing';
 import { systemClock } from '@/src/services/clock';
 import { systemFileAccess } from '@/src/services/file-access';
 import { systemKeepAwake } from '@/src/services/keep-awake';
@@ -21,6 +22,7 @@ const services: Services = {
   settingsStorage: AsyncStorage,
   keepAwake: systemKeepAwake,
   files: systemFileAccess,
+  billing: new StoreBilling(),
   KeyListener: SystemKeyListener,
   syncStore: createICloudSyncStore(findICloudRecordsModule()),
 };

@@ -9,6 +9,7 @@ import { openSqliteConnection } from '@/src/services/sqlite-connection';
 import { FakeClock } from '@/test/fakes/fake-clock';
 import { FakeKeepAwake } from '@/test/fakes/fake-keep-awake';
 
+import { FakeBilling } from './billing/fake-billing';
 import { fileAccess } from './browser/file-access';
 import { seedDemo } from './demo/seed-demo';
 import { createPedalboard, type Pedalboard } from './pedals/pedalboard';
@@ -23,6 +24,7 @@ export interface DevEnvironment {
   pedalboard: Pedalboard;
   clock: FakeClock;
   keepAwake: FakeKeepAwake;
+  billing: FakeBilling;
   syncStore: FakeSyncStore;
 }
 
@@ -34,6 +36,7 @@ export async function createDevEnvironment(): Promise<DevEnvironment> {
   const pedalboard = createPedalboard();
   const clock = new FakeClock();
   const keepAwake = new FakeKeepAwake();
+  const billing = new FakeBilling();
   const syncStore = new FakeSyncStore();
   const services: Services = {
     openDatabase: async () => connection,
@@ -43,13 +46,14 @@ export async function createDevEnvironment(): Promise<DevEnvironment> {
     settingsStorage: AsyncStorage,
     keepAwake,
     files: fileAccess,
+    billing,
     KeyListener: SystemKeyListener,
     syncStore,
   };
 
   if (startMode === 'demo') await seedDemo(connection, services);
   await AsyncStorage.setItem(START_MODE_KEY, 'keep');
-  return { services, pedalboard, clock, keepAwake, syncStore };
+  return { services, pedalboard, clock, keepAwake, billing, syncStore };
 }
 
 async function eraseStoredData(): Promise<void> {

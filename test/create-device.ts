@@ -1,5 +1,6 @@
 import { randomUUID } from 'node:crypto';
 
+import { FakeBilling } from '@/dev/billing/fake-billing';
 import { seedDemo } from '@/dev/demo/seed-demo';
 import { createPedalboard } from '@/dev/pedals/pedalboard';
 
@@ -22,6 +23,7 @@ export async function createDevice({ hasDemo = false, ...serviceOverrides } = {}
     settingsStorage: new FakeSettingsStorage(),
     keepAwake: new FakeKeepAwake(),
     files: new FakeFileAccess(),
+    billing: new FakeBilling(),
     KeyListener: FakeKeyListener,
     syncStore: null,
     ...serviceOverrides,

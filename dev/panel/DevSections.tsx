@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 
+import { BillingSection } from '../billing/BillingSection';
 import type { DevEnvironment } from '../environment';
 import { LinksSection } from '../links/LinksSection';
 import { PedalsSection } from '../pedals/PedalsSection';
@@ -9,6 +10,7 @@ export function DevSections({ environment }: { environment: DevEnvironment }): R
   return (
     <>
       <ResetSection />
+      <BillingSection billing={environment.billing} clock={environment.clock} />
       <LinksSection port={environment.pedalboard.port} />
       <PedalsSection pedalboard={environment.pedalboard} />
     </>

@@ -1,8 +1,11 @@
 import { QueryClient } from '@tanstack/react-query';
 import { AppState } from 'react-native';
 
+import { type AppSettings, loadAppSettings } from './app-settings';
 import { type CoreRuntime, startCoreRuntime } from './core-runtime';
+import { type CustomMidi, startCustomMidi } from './custom-midi/custom-midi';
 import { type Entitlements, startEntitlements } from './entitlement/entitlements';
+import { type Purchases, startPurchases } from './entitlement/purchases';
 import { type LiveRuntime, startLiveRuntime } from './live/live-runtime';
 import type { Services } from './services';
 import { SyncEngine } from './sync/sync-engine';
@@ -14,6 +17,9 @@ export interface AppRuntime extends CoreRuntime {
   queryClient: QueryClient;
   sync: SyncEngine;
   entitlements: Entitlements;
+  purchases: Purchases;
+  customMidi: CustomMidi;
+  appSettings: AppSettings;
   live: LiveRuntime;
 }
 
@@ -21,6 +27,9 @@ export interface AppRuntime extends CoreRuntime {
 export async function startAppRuntime(services: Services): Promise<AppRuntime> {
   const core = await startCoreRuntime(services);
   const entitlements = await startEntitlements({ ...services, midiOutput: core.midiOutput });
+  const purchases = startPurchases(services.billing, entitlements);
+  const customMidi = await startCustomMidi(core, services.settingsStorage);
+  const appSettings = await loadAppSettings(services.settingsStorage);
   const live = await startLiveRuntime({ ...services, ...core, entitlements });
   const queryClient = new QueryClient({
     // The data is local, and stale only after a write.
@@ -40,6 +49,9 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     onForeground(() => void core.connections.refresh()),
     () => queryClient.clear(),
     live.dispose,
+    onForeground(() => void purchases.refresh()),
+    purchases.dispose,
+    customMidi.dispose,
     () => entitlements.dispose(),
     core.dispose,
   ];
@@ -50,6 +62,9 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     queryClient,
     sync,
     entitlements,
+    purchases,
+    customMidi,
+    appSettings,
     live,
     dispose: () => cleanups.forEach((cleanup) => cleanup()),
   };

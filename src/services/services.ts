@@ -1,5 +1,6 @@
 import type { SqlConnection } from '@/src/db/connection';
 
+import type { Billing } from './billing/billing';
 import type { Clock } from './clock';
 import type { FileAccess } from './file-access';
 import type { KeepAwake } from './keep-awake';
@@ -17,6 +18,7 @@ export interface Services {
   settingsStorage: SettingsStorage;
   keepAwake: KeepAwake;
   files: FileAccess;
+  billing: Billing;
   KeyListener: KeyListener;
   /** Null on a platform without iCloud. */
   syncStore: SyncStore | null;

@@ -6,6 +6,7 @@ import { KeyboardProvider } from 'react-native-keyboard-controller';
 
 import { colors } from '@/src/theme';
 
+import { KeepAwakeSetting } from '../settings/KeepAwakeSetting';
 import { OverlayHost } from '../ui';
 
 const NAVIGATION_THEME: Theme = {
@@ -26,6 +27,7 @@ export function AppShell({ children }: { children: ReactNode }): ReactElement {
       <KeyboardProvider>
         <ThemeProvider value={NAVIGATION_THEME}>
           <StatusBar style="light" />
+          <KeepAwakeSetting />
           <OverlayHost>{children}</OverlayHost>
         </ThemeProvider>
       </KeyboardProvider>

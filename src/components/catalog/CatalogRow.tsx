@@ -1,17 +1,20 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { ProfileAccessBadge } from '@/src/components/paywall/ProfileAccessBadge';
+import { showPaywall } from '@/src/components/paywall/show-paywall';
 import { PedalThumbnail } from '@/src/components/pedal/PedalThumbnail';
 import { IconButton, ListRow, Text } from '@/src/components/ui';
 import type { ProfileSummary } from '@/src/domain/profiles/profile-summary';
 import { formatCount } from '@/src/domain/text/counts';
+import { useProfileAccess } from '@/src/hooks/entitlement/use-profile-access';
 import { colors, radii } from '@/src/theme';
 
 interface CatalogRowProps {
   summary: ProfileSummary;
   isNew: boolean;
   onOpen: () => void;
-  /** When given, a tap adds the pedal and a separate button opens the profile. */
+  /** When given, a tap on the row adds the pedal instead of opening its profile. */
   onAdd?: () => unknown;
 }
 
@@ -20,6 +23,8 @@ function describeSummary({ builtIn, maker, kind, paramCount }: ProfileSummary): 
 }
 
 export function CatalogRow({ summary, isNew, onOpen, onAdd }: CatalogRowProps): ReactElement {
+  const isLocked = useProfileAccess(summary) === 'locked';
+  const handlePress = isLocked ? () => showPaywall(summary.id) : (onAdd ?? onOpen);
   return (
     <ListRow
       title={summary.model}
@@ -41,17 +46,15 @@ export function CatalogRow({ summary, isNew, onOpen, onAdd }: CatalogRowProps): 
           )}
         </View>
       }
-      hasChevron={!onAdd}
+      trailing={<ProfileAccessBadge profile={summary} />}
       controls={
-        onAdd && (
-          <IconButton
-            icon="information-circle-outline"
-            label={`About ${summary.model}`}
-            onPress={onOpen}
-          />
-        )
+        <IconButton
+          icon="information-circle-outline"
+          label={`About ${summary.model}`}
+          onPress={onOpen}
+        />
       }
-      onPress={onAdd ?? onOpen}
+      onPress={handlePress}
     />
   );
 }

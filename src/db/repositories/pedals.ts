@@ -17,7 +17,7 @@ import {
 export interface PedalRepository extends OrderedRepository<
   'pedal',
   RigPedal,
-  'midiChannel' | 'transport' | 'timing'
+  'profileId' | 'midiChannel' | 'transport' | 'timing'
 > {
   create(input: RecordInput<'pedal'>, destination?: Destination | null): Promise<RigPedal>;
   listByRig(rigId: string): Promise<RigPedal[]>;

@@ -8,7 +8,7 @@ export interface ProfileIssue {
   message: string;
 }
 
-const OPTION_COUNT_RANGES: Partial<Record<ParamType, [number, number]>> = {
+export const OPTION_COUNT_RANGES: Partial<Record<ParamType, [number, number]>> = {
   selector: [2, 128],
   ledSelector: [2, 16],
   switchN: [2, 4],

@@ -1,5 +1,5 @@
 /** Splits `values` into parts of at most `maxLength`. An empty array yields one empty part. */
-export function splitArray(values: readonly number[], maxLength: number): number[][] {
+export function splitArray<Value>(values: readonly Value[], maxLength: number): Value[][] {
   const partCount = Math.max(1, Math.ceil(values.length / maxLength));
   return Array.from({ length: partCount }, (_, index) =>
     values.slice(index * maxLength, (index + 1) * maxLength),

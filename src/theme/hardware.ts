@@ -11,6 +11,7 @@ export const hardware = {
   pressed: 'rgba(128, 128, 128, 0.2)',
   nut: ['#e4e6ea', '#8b8e95', '#5c5f66'],
   chrome: ['#ffffff', '#c9cbd0', '#75787f'],
+  outline: 'rgba(0, 0, 0, 0.4)',
   recess: '#111114',
   window: 'rgba(10, 10, 12, 0.86)',
   windowText: '#b9b9c6',
@@ -64,12 +65,17 @@ export const screenPalette: PanelPalette = {
   knob: knobFinishes.black,
 };
 
-const MIN_ARC_CONTRAST = 2.2;
+const MIN_ARC_CONTRAST = 2.1;
+/** From this contrast with white, a slightly deeper enclosure looks better than black print. */
+const MIN_DEEPENED_CONTRAST = 3.6;
 
 export function createEnclosurePalette(
-  enclosureColor: string,
+  profileColor: string,
   knobFinish: keyof typeof knobFinishes,
 ): PanelPalette {
+  const whiteContrast = getContrastRatio(WHITE, profileColor);
+  const isMidTone = whiteContrast >= MIN_DEEPENED_CONTRAST && whiteContrast < MIN_TEXT_CONTRAST;
+  const enclosureColor = isMidTone ? mixColors(profileColor, BLACK, 0.13) : profileColor;
   const text = getTextColor(enclosureColor);
   const isDark = text === WHITE;
   const dimmedText = mixColors(text, enclosureColor, 0.2);

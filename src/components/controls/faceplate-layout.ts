@@ -1,13 +1,12 @@
 import type { ProfileParam } from '@/src/domain/profiles/param-schema';
 
-import { type PanelLayout, type PanelMetrics, stackLayouts } from './panel-layout';
+import { MAX_KNOB_SIZE, type PanelLayout, type PanelMetrics, stackLayouts } from './panel-layout';
 import { layoutControlRow, layoutLedSelector } from './row-layout';
 
 export const FACEPLATE_TITLE_HEIGHT = 46;
 const SIDE_PADDING = 10;
 const BOTTOM_PADDING = 14;
 const ROW_GAP = 10;
-const MAX_KNOB_SIZE = 84;
 const MIN_MERGED_COLUMN_WIDTH = 92;
 
 function isRotaryRow(row: ProfileParam[]): boolean {
@@ -31,7 +30,9 @@ function mergeRotaryRows(rows: ProfileParam[][], maxColumnCount: number): Profil
 
 export function layoutFaceplate(rows: ProfileParam[][], metrics: PanelMetrics): PanelLayout {
   const rowMetrics = { ...metrics, width: metrics.width - 2 * SIDE_PADDING };
-  const maxColumnCount = Math.floor(rowMetrics.width / MIN_MERGED_COLUMN_WIDTH);
+  // A lever belongs to the knobs above it, so its faceplate keeps the hardware's columns.
+  const hasLevers = rows.flat().some(({ type }) => type === 'switchN');
+  const maxColumnCount = hasLevers ? 0 : Math.floor(rowMetrics.width / MIN_MERGED_COLUMN_WIDTH);
   const rowLayouts = mergeRotaryRows(rows, maxColumnCount).map((row) =>
     row.length === 1 && row[0]?.type === 'ledSelector'
       ? layoutLedSelector(row[0], rowMetrics)

@@ -15,6 +15,13 @@ const MIN_COLUMN_WIDTH = 80;
 const MIN_WIDE_COLUMN_WIDTH = 100;
 const MIN_PAD_WIDTH = 108;
 
+/** Parameters share a row only within a group. */
+type Group = 'ledSelector' | 'dipBank' | 'button' | 'control';
+
+function getGroup({ type }: ProfileParam): Group {
+  return type === 'ledSelector' || type === 'dipBank' || type === 'button' ? type : 'control';
+}
+
 function layoutRows(params: ProfileParam[], metrics: PanelMetrics): PanelLayout[] {
   const { width, fontScale } = metrics;
   const countColumns = (minWidth: number): number =>
@@ -25,22 +32,26 @@ function layoutRows(params: ProfileParam[], metrics: PanelMetrics): PanelLayout[
   );
   const padColumnCount = Math.min(countColumns(MIN_PAD_WIDTH), 5);
 
-  const ledSelectors = params.filter(({ type }) => type === 'ledSelector');
-  const dipSwitches = params.filter(({ type }) => type === 'dipBank');
-  const buttons = params.filter(({ type }) => type === 'button');
-  const controls = params.filter(
-    ({ type }) => type !== 'ledSelector' && type !== 'dipBank' && type !== 'button',
-  );
-  return [
-    ...ledSelectors.map((param) => layoutLedSelector(param, metrics)),
-    ...splitIntoChunks(controls, columnCount).map((row) =>
-      layoutControlRow(row, metrics, columnCount, KNOB_SIZE),
-    ),
-    ...splitIntoChunks(dipSwitches, DIP_BANK_SIZE).map((bank) => layoutDipBank(bank, metrics)),
-    ...splitIntoChunks(buttons, padColumnCount).map((row) =>
-      layoutPadRow(row, metrics, padColumnCount),
-    ),
-  ];
+  const layoutGroup = (group: Group): PanelLayout[] => {
+    const groupParams = params.filter((param) => getGroup(param) === group);
+    switch (group) {
+      case 'ledSelector':
+        return groupParams.map((param) => layoutLedSelector(param, metrics));
+      case 'dipBank':
+        return splitIntoChunks(groupParams, DIP_BANK_SIZE).map((bank) =>
+          layoutDipBank(bank, metrics),
+        );
+      case 'button':
+        return splitIntoChunks(groupParams, padColumnCount).map((row) =>
+          layoutPadRow(row, metrics, padColumnCount),
+        );
+      case 'control':
+        return splitIntoChunks(groupParams, columnCount).map((row) =>
+          layoutControlRow(row, metrics, columnCount, KNOB_SIZE),
+        );
+    }
+  };
+  return [...new Set(params.map(getGroup))].flatMap(layoutGroup);
 }
 
 /** A canvas is one GPU texture, so its height is bounded. */

@@ -1,4 +1,5 @@
 import type { ProfileParam } from '@/src/domain/profiles/param-schema';
+import { MIN_TOUCH_SIZE } from '@/src/theme';
 
 export interface Rect {
   x: number;
@@ -14,6 +15,8 @@ export interface ControlCell extends Rect {
   param: ProfileParam;
   kind: ControlKind;
   hardwareHeight: number;
+  /** The size at which the printed label fits the cell. */
+  labelFontSize: number;
   /** The user's text size multiplier, which the cell's height already allows for. */
   fontScale: number;
 }
@@ -31,19 +34,23 @@ export interface PanelMetrics {
   fontScale: number;
 }
 
-export const LABEL_FONT_SIZE = 11;
 export const LABEL_LINE_HEIGHT = 14;
 export const VALUE_FONT_SIZE = 13;
 export const VALUE_LINE_HEIGHT = 18;
-export const DIP_LABEL_FONT_SIZE = 10;
 export const CAPTION_INSET = 4;
-export const DIP_CAPTION_INSET = 1;
+export const MAX_KNOB_SIZE = 84;
+const KNOB_GAP = 14;
 
 /** Panels have fixed geometry. Beyond this scale, the parameter sheet provides large text. */
 const MAX_FONT_SCALE = 1.35;
 
 export function createPanelMetrics(width: number, fontScale: number): PanelMetrics {
   return { width, fontScale: Math.min(Math.max(fontScale, 1), MAX_FONT_SCALE) };
+}
+
+/** The diameter of a knob with its scale. The space beside it is where a drag scrolls. */
+export function getKnobSize(cellWidth: number, maxSize: number): number {
+  return Math.max(Math.min(cellWidth - KNOB_GAP, maxSize, MAX_KNOB_SIZE), MIN_TOUCH_SIZE);
 }
 
 export function splitIntoChunks<Item>(items: Item[], chunkSize: number): Item[][] {

@@ -5,9 +5,7 @@ import {
   CAPTION_INSET,
   type ControlCell,
   type ControlKind,
-  DIP_CAPTION_INSET,
-  DIP_LABEL_FONT_SIZE,
-  LABEL_FONT_SIZE,
+  getKnobSize,
   LABEL_LINE_HEIGHT,
   type PanelLayout,
   type PanelMetrics,
@@ -17,7 +15,7 @@ import {
   VALUE_FONT_SIZE,
   VALUE_LINE_HEIGHT,
 } from './panel-layout';
-import { fitLabel, getMonoWidth } from './text-fit';
+import { fitLabel, fitValue, getMonoWidth } from './text-fit';
 
 const KINDS: Record<ParamType, ControlKind> = {
   knob: 'knob',
@@ -38,16 +36,29 @@ const FIXED_HARDWARE_HEIGHTS: Partial<Record<ControlKind, number>> = {
   footswitch: 58,
 };
 
+const LABEL_FONT_SIZE = 11;
+const PAD_FONT_SIZE = 13;
+const DIP_FONT_SIZE = 10;
 export const DIP_BANK_SIZE = 8;
 const DIP_HARDWARE_HEIGHT = 48;
-const MIN_DIP_FONT_SIZE = 7.5;
+const MIN_DIP_FONT_SIZE = 8;
+const MAX_DIP_WIDTH = 110;
 const PAD_HEIGHT = 52;
 const PAD_GAP = 8;
 const LED_WINDOW_PADDING = 4;
 export const LED_LABEL_OFFSET = 22;
 
 function countLabelLines(params: ProfileParam[], width: number, fontSize: number): number {
-  return Math.max(...params.map(({ label }) => fitLabel(label, width, fontSize).lineCount));
+  const lineCounts = params.map(({ label }) => fitLabel(label, width, fontSize).lineCount);
+  return Math.min(Math.max(...lineCounts), 2);
+}
+
+function getValueHeight(param: ProfileParam, width: number, fontScale: number): number {
+  if (KINDS[param.type] === 'footswitch') return 0;
+  const canWrap = param.options.some(
+    ({ label }) => fitValue(label, width, VALUE_FONT_SIZE * fontScale).lineCount > 1,
+  );
+  return canWrap ? 2 * LABEL_LINE_HEIGHT : VALUE_LINE_HEIGHT;
 }
 
 /** Knobs, faders and switches side by side, from the left of `columnCount` equal columns. */
@@ -58,18 +69,16 @@ export function layoutControlRow(
   maxKnobSize: number,
 ): PanelLayout {
   const cellWidth = width / columnCount;
-  // The space between knobs is where a drag scrolls.
-  const knobSize = Math.max(Math.min(maxKnobSize, cellWidth - 14), MIN_TOUCH_SIZE);
+  const knobSize = getKnobSize(cellWidth, maxKnobSize);
   const hardwareHeight = Math.max(
     ...params.map(({ type }) => FIXED_HARDWARE_HEIGHTS[KINDS[type]] ?? knobSize),
   );
-  const lineCount = countLabelLines(
-    params,
-    cellWidth - 2 * CAPTION_INSET,
-    LABEL_FONT_SIZE * fontScale,
+  const labelWidth = cellWidth - 2 * CAPTION_INSET;
+  const lineCount = countLabelLines(params, labelWidth, LABEL_FONT_SIZE * fontScale);
+  const valueHeight = Math.max(
+    ...params.map((param) => getValueHeight(param, labelWidth, fontScale)),
   );
-  const hasValueLine = params.some(({ type }) => KINDS[type] !== 'footswitch');
-  const captionHeight = lineCount * LABEL_LINE_HEIGHT + (hasValueLine ? VALUE_LINE_HEIGHT : 0);
+  const captionHeight = lineCount * LABEL_LINE_HEIGHT + valueHeight;
   const height = hardwareHeight + Math.ceil(captionHeight * fontScale);
   const cells = params.map((param, index) => ({
     param,
@@ -79,6 +88,7 @@ export function layoutControlRow(
     width: cellWidth,
     height,
     hardwareHeight,
+    labelFontSize: fitLabel(param.label, labelWidth, LABEL_FONT_SIZE * fontScale).fontSize,
     fontScale,
   }));
   return { width, height, cells, dipBanks: [] };
@@ -112,6 +122,7 @@ export function layoutLedSelector(param: ProfileParam, metrics: PanelMetrics): P
     y: 0,
     height,
     hardwareHeight: height,
+    labelFontSize: VALUE_FONT_SIZE * metrics.fontScale,
   };
   return { width: metrics.width, height, cells: [cell], dipBanks: [] };
 }
@@ -119,19 +130,20 @@ export function layoutLedSelector(param: ProfileParam, metrics: PanelMetrics): P
 /** One housing of up to DIP_BANK_SIZE switches, in two rows where one row would be too narrow. */
 export function layoutDipBank(params: ProfileParam[], metrics: PanelMetrics): PanelLayout {
   const { width, fontScale } = metrics;
-  const maxFontSize = DIP_LABEL_FONT_SIZE * fontScale;
+  // All labels of a bank share one size.
+  const fitFontSize = (cellWidth: number): number =>
+    Math.min(
+      ...params.map(({ label }) => fitLabel(label, cellWidth, DIP_FONT_SIZE * fontScale).fontSize),
+    );
   const narrowWidth = width / params.length;
   const fitsOneRow =
-    narrowWidth >= MIN_TOUCH_SIZE &&
-    params.every(
-      ({ label }) =>
-        fitLabel(label, narrowWidth, maxFontSize).fontSize >= MIN_DIP_FONT_SIZE * fontScale,
-    );
+    narrowWidth >= MIN_TOUCH_SIZE && fitFontSize(narrowWidth) >= MIN_DIP_FONT_SIZE * fontScale;
   const columnCount = fitsOneRow ? params.length : Math.ceil(params.length / 2);
-  const cellWidth = Math.min(width / columnCount, 110);
+  const cellWidth = Math.min(width / columnCount, MAX_DIP_WIDTH);
+  const labelFontSize = fitFontSize(cellWidth);
 
   const rows = splitIntoChunks(params, columnCount).map((rowParams): PanelLayout => {
-    const lineCount = countLabelLines(rowParams, cellWidth - 2 * DIP_CAPTION_INSET, maxFontSize);
+    const lineCount = countLabelLines(rowParams, cellWidth, labelFontSize);
     const height = DIP_HARDWARE_HEIGHT + Math.ceil(lineCount * LABEL_LINE_HEIGHT * fontScale) + 6;
     const cells = rowParams.map((param, index): ControlCell => ({
       param,
@@ -141,6 +153,7 @@ export function layoutDipBank(params: ProfileParam[], metrics: PanelMetrics): Pa
       width: cellWidth,
       height,
       hardwareHeight: DIP_HARDWARE_HEIGHT,
+      labelFontSize,
       fontScale,
     }));
     return { width, height, cells, dipBanks: [] };
@@ -167,6 +180,7 @@ export function layoutPadRow(
     width: padWidth,
     height,
     hardwareHeight: 0,
+    labelFontSize: fitLabel(param.label, padWidth, PAD_FONT_SIZE * fontScale).fontSize,
     fontScale,
   }));
   return { width, height, cells, dipBanks: [] };

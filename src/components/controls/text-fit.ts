@@ -5,6 +5,7 @@ export interface TextFit {
 }
 
 const MIN_FONT_SIZE = 7;
+const WRAPPED_FONT_SIZE = 10;
 const FONT_SIZE_STEP = 0.5;
 const MONO_CHARACTER_WIDTH_EM = 0.61;
 
@@ -55,4 +56,13 @@ export function getMonoWidth(text: string, fontSize: number): number {
 /** The largest font size up to `maxFontSize` at which monospace `text` fits `width` in one line. */
 export function fitMonoFontSize(text: string, width: number, maxFontSize: number): number {
   return Math.max(Math.floor(Math.min(width / getMonoWidth(text, 1), maxFontSize)), MIN_FONT_SIZE);
+}
+
+/** Monospace `text` in one line, or in two where one line would be too small to read. */
+export function fitValue(text: string, width: number, maxFontSize: number): TextFit {
+  const fontSize = fitMonoFontSize(text, width, maxFontSize);
+  const words = text.split(' ');
+  if (fontSize >= WRAPPED_FONT_SIZE || words.length === 1) return { fontSize, lineCount: 1 };
+  const wordFontSizes = words.map((word) => fitMonoFontSize(word, width, WRAPPED_FONT_SIZE));
+  return { fontSize: Math.min(...wordFontSizes), lineCount: 2 };
 }

@@ -33,9 +33,7 @@ export function DetailsCard({ editor, style }: DetailsCardProps): ReactElement {
           onPress: () => showDetailsSheet(editor),
         }}
       />
-      <Text color={notes ? colors.text : colors.textSecondary}>
-        {notes || 'Which guitar, which song, what to watch out for.'}
-      </Text>
+      <Text color={notes ? colors.text : colors.textSecondary}>{notes || 'No notes yet.'}</Text>
       {(pedalSlot !== null || tags.length > 0) && (
         <View style={styles.badges}>
           {pedalSlot !== null && (

@@ -2,6 +2,8 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
 
+import { ConnectionBadge } from '@/src/components/connection/ConnectionBadge';
+import { showConnectionSheet } from '@/src/components/connection/ConnectionSheet';
 import { ScreenHeader, Text } from '@/src/components/ui';
 import { isDraftEdited } from '@/src/domain/presets/draft';
 import type { Editor } from '@/src/hooks/editor/use-editor';
@@ -23,12 +25,22 @@ function useEditorTitle({ store, collection }: Editor): { title: string; subtitl
   return { title, subtitle: isEdited ? `Edited · ${collection.name}` : collection.name };
 }
 
+function PedalBadge({ editor: { pedal, rigPedal } }: { editor: Editor }): ReactElement {
+  return (
+    <ConnectionBadge
+      destinationId={pedal.destinationId}
+      deviceName={pedal.profile.model}
+      onPress={() => showConnectionSheet(rigPedal)}
+    />
+  );
+}
+
 /** The native header of the Editor's route. On a phone the tools get a row of their own. */
 export function EditorScreenHeader(props: HeaderProps): ReactElement {
   const { editor } = props;
   const titles = useEditorTitle(editor);
   const isWide = useIsWideLayout();
-  const badge = null;
+  const badge = <PedalBadge editor={editor} />;
 
   if (isWide) {
     const actions = (
@@ -64,6 +76,7 @@ export function EditorPaneHeader({ editor }: HeaderProps): ReactElement {
           {subtitle}
         </Text>
       </View>
+      <PedalBadge editor={editor} />
       <EditorTools editor={editor} />
     </View>
   );
@@ -83,9 +96,11 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
+    justifyContent: 'flex-end',
     columnGap: spacing.sm,
-    paddingHorizontal: spacing.lg,
+    paddingLeft: spacing.lg,
+    paddingRight: spacing.sm,
     paddingTop: spacing.sm,
   },
-  titles: { flex: 1, minWidth: 120 },
+  titles: { flex: 1, minWidth: 96 },
 });

@@ -1,7 +1,8 @@
+import { useIsFocused } from 'expo-router';
 import { useEffect, useEffectEvent, useState } from 'react';
 
 import { useRuntime } from '@/src/context/RuntimeProvider';
-import type { Collection } from '@/src/domain/library/records';
+import type { Collection, RigPedal } from '@/src/domain/library/records';
 import { createPedalTarget, type PedalTarget } from '@/src/domain/midi/pedal-target';
 import {
   changeDraft,
@@ -31,6 +32,7 @@ import { useIncomingValues } from './use-incoming-values';
 export interface Editor {
   presetId: string;
   collection: Collection;
+  rigPedal: RigPedal;
   pedal: PedalTarget;
   store: EditorStore;
   isAuditioning: boolean;
@@ -60,6 +62,7 @@ export function useEditor(session: EditorSession, profile: Profile): Editor {
   const { library, midiOutput } = useRuntime();
   const { preset, collection, store } = session;
   const [isAuditioning, setIsAuditioning] = useState(false);
+  const isFocused = useIsFocused();
   const pedal = createPedalTarget(session.pedal, profile);
   const output = createEditorOutput(midiOutput, pedal);
   const send: Editor['send'] = () => output.sendContent(getDraftContent(store));
@@ -67,7 +70,10 @@ export function useEditor(session: EditorSession, profile: Profile): Editor {
   useIncomingValues(store, pedal);
 
   // Audition starts from the whole sound, also for each preset that is opened while it is on.
-  const startAudition = useEffectEvent(() => void send());
+  const startAudition = useEffectEvent(() => {
+    // Sync can change the preset of a pane that is behind another screen.
+    if (isFocused) void send();
+  });
   useEffect(() => {
     if (isAuditioning) startAudition();
   }, [isAuditioning, store]);
@@ -91,6 +97,7 @@ export function useEditor(session: EditorSession, profile: Profile): Editor {
   return {
     presetId: preset.id,
     collection,
+    rigPedal: session.pedal,
     pedal,
     store,
     isAuditioning,

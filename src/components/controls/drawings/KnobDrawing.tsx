@@ -6,6 +6,7 @@ import { getStepPosition } from '@/src/domain/profiles/param-steps';
 import { isContinuousParam } from '@/src/domain/profiles/params';
 import { hardware } from '@/src/theme/hardware';
 
+import { getKnobSize } from '../panel-layout';
 import {
   type DrawingProps,
   formatPolarPoint,
@@ -79,7 +80,7 @@ function DetentMarks({ cell: { param }, motion, palette, radius }: ScaleProps): 
 export function KnobDrawing(props: DrawingProps): ReactElement {
   const { cell, motion, palette } = props;
   const { position, presence } = motion;
-  const scaleRadius = Math.min(cell.hardwareHeight, cell.width - 14) / 2 - 3.5;
+  const scaleRadius = getKnobSize(cell.width, cell.hardwareHeight) / 2 - 3.5;
   const radius = scaleRadius * 0.78;
   const capRadius = radius * 0.79;
   const hasDetentMarks =

@@ -76,12 +76,14 @@ export function HexNut({ radius }: { radius: number }): ReactElement {
   const corners = [0, 1, 2, 3, 4, 5].map((index) =>
     formatPolarPoint(radius, (index * Math.PI) / 3),
   );
+  const path = `M ${corners.join(' L ')} Z`;
   return (
     <>
       <RoundShadow radius={radius * 0.92} />
-      <Path path={`M ${corners.join(' L ')} Z`}>
+      <Path path={path}>
         <TopLight radius={radius} colors={hardware.nut} />
       </Path>
+      <Path path={path} style="stroke" strokeWidth={0.75} color={hardware.outline} />
     </>
   );
 }

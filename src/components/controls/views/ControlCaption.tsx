@@ -6,14 +6,11 @@ import { fonts } from '@/src/theme';
 import {
   CAPTION_INSET,
   type ControlCell,
-  DIP_CAPTION_INSET,
-  DIP_LABEL_FONT_SIZE,
-  LABEL_FONT_SIZE,
   LABEL_LINE_HEIGHT,
   VALUE_FONT_SIZE,
   VALUE_LINE_HEIGHT,
 } from '../panel-layout';
-import { fitLabel, fitMonoFontSize } from '../text-fit';
+import { fitValue, LABEL_TRACKING_EM } from '../text-fit';
 
 interface ControlCaptionProps {
   cell: ControlCell;
@@ -29,12 +26,11 @@ export function ControlCaption({
   valueColor,
   valueText,
 }: ControlCaptionProps): ReactElement {
-  const { param, fontScale } = cell;
-  const inset = cell.kind === 'dip' ? DIP_CAPTION_INSET : CAPTION_INSET;
+  const { param, fontScale, labelFontSize: fontSize } = cell;
+  const inset = cell.kind === 'dip' ? 0 : CAPTION_INSET;
   const width = cell.width - 2 * inset;
-  const maxFontSize = (cell.kind === 'dip' ? DIP_LABEL_FONT_SIZE : LABEL_FONT_SIZE) * fontScale;
-  const { fontSize } = fitLabel(param.label, width, maxFontSize);
-  const letterSpacing = fontSize === maxFontSize ? 0.5 : 0;
+  const valueFit = fitValue(valueText ?? '', width, VALUE_FONT_SIZE * fontScale);
+  const letterSpacing = fontSize * LABEL_TRACKING_EM;
 
   return (
     <View style={[styles.caption, { top: cell.hardwareHeight, left: inset, right: inset }]}>
@@ -51,13 +47,14 @@ export function ControlCaption({
       {valueText !== undefined && (
         <Text
           allowFontScaling={false}
-          numberOfLines={1}
+          numberOfLines={valueFit.lineCount}
           style={[
             styles.value,
             {
               color: valueColor,
-              fontSize: fitMonoFontSize(valueText, width, VALUE_FONT_SIZE * fontScale),
-              lineHeight: VALUE_LINE_HEIGHT * fontScale,
+              fontSize: valueFit.fontSize,
+              lineHeight:
+                (valueFit.lineCount > 1 ? LABEL_LINE_HEIGHT : VALUE_LINE_HEIGHT) * fontScale,
             },
           ]}
         >

@@ -8,17 +8,20 @@ import { MIN_TOUCH_SIZE, radii } from '@/src/theme';
 import { hardware } from '@/src/theme/hardware';
 
 import { formatControlValue } from '../control-source';
-import type { ControlCell, Rect } from '../panel-layout';
+import { type ControlCell, getKnobSize, type Rect } from '../panel-layout';
 import { ControlCaption } from './ControlCaption';
 import { type ControlViewProps, getFrameStyle, useControl } from './use-control';
 import { useDragGesture } from './use-drag-gesture';
 
 const DOUBLE_TAP_DELAY_MS = 220;
-const SWITCH_GRIP_WIDTH = 52;
+const SWITCH_GRIP_WIDTH = 48;
+/** The knob itself, without its scale. */
+const KNOB_GRIP_RATIO = 0.82;
 
 /** The part of the cell that drags the control. A drag anywhere else scrolls. */
 function getGripRect({ kind, width, hardwareHeight }: ControlCell): Rect {
-  const size = kind === 'knob' ? Math.min(hardwareHeight, width - 14) * 0.82 : SWITCH_GRIP_WIDTH;
+  const size =
+    kind === 'knob' ? getKnobSize(width, hardwareHeight) * KNOB_GRIP_RATIO : SWITCH_GRIP_WIDTH;
   const gripWidth = Math.max(size, MIN_TOUCH_SIZE);
   const gripHeight = kind === 'knob' ? gripWidth : hardwareHeight;
   return {

@@ -5,7 +5,6 @@ import { getStepIndex } from '@/src/domain/profiles/param-steps';
 import { colors, fonts, radii } from '@/src/theme';
 import { hardware } from '@/src/theme/hardware';
 
-import { VALUE_FONT_SIZE } from '../panel-layout';
 import { layoutLedOptions, LED_LABEL_OFFSET } from '../row-layout';
 import { fitMonoFontSize } from '../text-fit';
 import { type ControlViewProps, getFrameStyle, useControl } from './use-control';
@@ -17,9 +16,8 @@ export function LedSelector(props: ControlViewProps): ReactElement {
   const selectedIndex = value === undefined ? -1 : getStepIndex(param, value);
   const rects = layoutLedOptions(param, cell);
   const labelWidth = (rects[0]?.width ?? 0) - LED_LABEL_OFFSET;
-  const maxFontSize = VALUE_FONT_SIZE * cell.fontScale;
   const fontSize = Math.min(
-    ...param.options.map(({ label }) => fitMonoFontSize(label, labelWidth, maxFontSize)),
+    ...param.options.map(({ label }) => fitMonoFontSize(label, labelWidth, cell.labelFontSize)),
   );
 
   return (

@@ -58,10 +58,9 @@ export function TriggerButton({ cell, motion, palette, handlers }: ControlViewPr
         <Text
           allowFontScaling={false}
           numberOfLines={2}
-          adjustsFontSizeToFit
           style={[
             styles.padLabel,
-            { fontSize: 13 * cell.fontScale, color: isDestructive ? colors.error : colors.text },
+            { fontSize: cell.labelFontSize, color: isDestructive ? colors.error : colors.text },
           ]}
         >
           {param.label}

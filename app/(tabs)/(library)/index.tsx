@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
 
-import { Screen, ScreenHeader } from '@/src/components/ui';
+import { RigList } from '@/src/components/library/RigList';
+import { Screen } from '@/src/components/ui';
 
-export default function TabRoute(): ReactElement {
+export default function RigListRoute(): ReactElement {
   return (
     <Screen>
-      <ScreenHeader title="(library)" />
+      <RigList />
     </Screen>
   );
 }

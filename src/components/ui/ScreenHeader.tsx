@@ -1,5 +1,5 @@
-import { Stack } from 'expo-router';
-import { type ReactElement, type ReactNode, useState } from 'react';
+import { Stack, useNavigation } from 'expo-router';
+import { type ReactElement, type ReactNode, useLayoutEffect, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { colors, spacing } from '@/src/theme';
@@ -27,6 +27,13 @@ export function ScreenHeader({
 }: ScreenHeaderProps): ReactElement {
   const { width: windowWidth } = useWindowDimensions();
   const [actionsWidth, setActionsWidth] = useState(0);
+  const navigation = useNavigation();
+  // Options outlive the component that set them, and a deleted record must not keep its buttons.
+  useLayoutEffect(
+    () => () =>
+      navigation.setOptions({ title: '', headerTitle: undefined, headerRight: undefined }),
+    [navigation],
+  );
   // A native header does not shrink a custom title view, so a long name would cover the actions.
   const maxWidth = windowWidth - RESERVED_WIDTH - actionsWidth;
   return (

@@ -4,6 +4,7 @@ import { BillingSection } from '../billing/BillingSection';
 import type { DevEnvironment } from '../environment';
 import { LinksSection } from '../links/LinksSection';
 import { PedalsSection } from '../pedals/PedalsSection';
+import { SyncSection } from '../sync/SyncSection';
 import { ResetSection } from './ResetSection';
 
 export function DevSections({ environment }: { environment: DevEnvironment }): ReactElement {
@@ -11,6 +12,7 @@ export function DevSections({ environment }: { environment: DevEnvironment }): R
     <>
       <ResetSection />
       <BillingSection billing={environment.billing} clock={environment.clock} />
+      <SyncSection store={environment.syncStore} clock={environment.clock} />
       <LinksSection port={environment.pedalboard.port} />
       <PedalsSection pedalboard={environment.pedalboard} />
     </>

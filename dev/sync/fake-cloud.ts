@@ -35,6 +35,10 @@ export class FakeCloudAccount {
 
   constructor(readonly id = 'account-1') {}
 
+  setQuotaExceeded(isQuotaExceeded: boolean): void {
+    this.isQuotaExceeded = isQuotaExceeded;
+  }
+
   createZone(): void {
     this.zone ??= { epoch: ++this.serialNumber, records: new Map(), changeLog: [] };
   }
@@ -127,15 +131,24 @@ export class FakeCloudAccount {
 /** One device's connection to a `FakeCloudAccount`. */
 export class FakeSyncStore implements SyncStore {
   isOffline = false;
+  isSignedIn = true;
   /** Fails the next request, once. */
   nextError: SyncStoreError | null = null;
   pushedRecordCount = 0;
   private readonly events = mitt<{ accountChange: undefined }>();
 
-  constructor(public account: FakeCloudAccount | null = new FakeCloudAccount()) {}
+  constructor(public account = new FakeCloudAccount()) {}
 
-  /** Null signs out. */
-  setAccount(account: FakeCloudAccount | null): void {
+  setOffline(isOffline: boolean): void {
+    this.isOffline = isOffline;
+  }
+
+  setSignedIn(isSignedIn: boolean): void {
+    this.isSignedIn = isSignedIn;
+    this.events.emit('accountChange');
+  }
+
+  setAccount(account: FakeCloudAccount): void {
     this.account = account;
     this.events.emit('accountChange');
   }
@@ -164,7 +177,7 @@ export class FakeSyncStore implements SyncStore {
   }
 
   private startRequest(): FakeCloudAccount {
-    if (!this.account) throw new SyncStoreError('signedOut');
+    if (!this.isSignedIn) throw new SyncStoreError('signedOut');
     if (this.isOffline) throw new SyncStoreError('unreachable');
     const error = this.nextError;
     this.nextError = null;

@@ -8,6 +8,7 @@ import { createProjectRepository, type ProjectRepository } from './repositories/
 import { createRigRepository, type RigRepository } from './repositories/rigs';
 import { createSetlistRepository, type SetlistRepository } from './repositories/setlists';
 import { createSongRepository, type SongRepository } from './repositories/songs';
+import { createTrashRepository, type TrashRepository } from './trash/trash-repository';
 
 export interface Library {
   rigs: RigRepository;
@@ -19,6 +20,7 @@ export interface Library {
   setlists: SetlistRepository;
   profiles: ProfileRepository;
   drafts: DraftRepository;
+  trash: TrashRepository;
   /** For operations that span repositories, such as sync and backup. */
   database: Database;
   /** Fires after each committed write, with the record types that it changed. */
@@ -38,6 +40,7 @@ export async function openLibrary(options: DatabaseOptions): Promise<Library> {
     setlists: createSetlistRepository(database),
     profiles: createProfileRepository(database),
     drafts: createDraftRepository(database),
+    trash: createTrashRepository(database),
     database,
     onChange: database.onChange,
   };

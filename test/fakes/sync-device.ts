@@ -1,7 +1,7 @@
 import { FakeSyncStore, type FakeCloudAccount } from '@/dev/sync/fake-cloud';
 import { openLibrary, type Library } from '@/src/db/library';
 import { selectStoredRecords } from '@/src/db/stored-records';
-import { createTrashRepository, type TrashItem } from '@/src/db/trash/trash-repository';
+import type { TrashItem } from '@/src/db/trash/trash-repository';
 import { RECORD_TYPES, type RecordType, type StoredRecord } from '@/src/domain/library/records';
 import { runSyncCycle, type SyncCycleResult } from '@/src/services/sync/sync-cycle';
 
@@ -55,8 +55,8 @@ export async function createSyncDevice(
       faults.disarm();
       device.library = await openLibrary(options);
     },
-    listTrash: () => createTrashRepository(device.library.database).list(device.time),
-    restore: (item) => createTrashRepository(device.library.database).restore(item),
+    listTrash: () => device.library.trash.list(device.time),
+    restore: (item) => device.library.trash.restore(item),
   };
   return device;
 }

@@ -2,7 +2,7 @@ import { and, eq, gt, sql } from 'drizzle-orm';
 
 import { RECORD_TYPES, type RecordCounts } from '@/src/domain/library/records';
 import { parseRecord } from '@/src/domain/sync/record-json';
-import { hasSameContent } from '@/src/domain/sync/versions';
+import { listDifferingFields } from '@/src/domain/sync/versions';
 
 import type { Database, Orm } from '../database';
 import { countDescendants } from '../descendants';
@@ -25,7 +25,10 @@ export type TrashItem = TypedRecord & {
   removedAt: number;
   /** From the rig down. Restoring the item also restores those that are deleted. */
   ancestors: TypedRecord[];
-} & ({ kind: 'deleted'; descendantCounts: RecordCounts } | { kind: 'losingEdit' });
+} & (
+    | { kind: 'deleted'; descendantCounts: RecordCounts }
+    | { kind: 'losingEdit'; differingFields: string[] }
+  );
 
 export interface TrashRepository {
   /** The items removed in the `RETENTION_DAYS` before `now`, newest first. */
@@ -61,10 +64,12 @@ async function listLosingEditItems(orm: Orm, cutoff: number): Promise<TrashItem[
   for (const { id: key, recordType: type, recordId, replacedAt: removedAt, payload } of rows) {
     const record = parseRecord(type, payload);
     const current = await findStoredRecord(orm, type, recordId);
-    // The content is the same after the edit was restored on another device.
-    if (!record || !current || hasSameContent(type, record, current)) continue;
+    if (!record || !current) continue;
+    const differingFields = listDifferingFields(type, record, current);
     const ancestors = await listAncestorRecords(orm, { type, record });
-    if (ancestors) items.push({ kind: 'losingEdit', key, type, record, removedAt, ancestors });
+    // No field differs after the edit was restored on another device.
+    if (!ancestors || differingFields.length === 0) continue;
+    items.push({ kind: 'losingEdit', key, type, record, removedAt, ancestors, differingFields });
   }
   return items;
 }

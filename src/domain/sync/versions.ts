@@ -20,12 +20,16 @@ function isDescendantOf(version: RecordVersion, ancestor: VersionId): boolean {
 }
 
 /** Compares what the user entered: not the version, and not the position in a list. */
-export function hasSameContent(type: RecordType, first: object, second: object): boolean {
+export function listDifferingFields(type: RecordType, first: object, second: object): string[] {
   const serializeField = (record: object, field: string): string =>
     JSON.stringify(Reflect.get(record, field));
-  return Object.keys(FIELD_SCHEMAS[type].shape).every(
-    (field) => field === 'order' || serializeField(first, field) === serializeField(second, field),
+  return Object.keys(FIELD_SCHEMAS[type].shape).filter(
+    (field) => field !== 'order' && serializeField(first, field) !== serializeField(second, field),
   );
+}
+
+export function hasSameContent(type: RecordType, first: object, second: object): boolean {
+  return listDifferingFields(type, first, second).length === 0;
 }
 
 export interface ConflictResolution {

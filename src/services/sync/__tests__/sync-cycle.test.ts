@@ -257,7 +257,7 @@ describe('server faults', () => {
   });
 
   test('keeps the library after a sign-out', async () => {
-    phone.store.setAccount(null);
+    phone.store.setSignedIn(false);
     await expect(phone.sync()).rejects.toMatchObject({ code: 'signedOut' });
     expect(await getPresetName(phone)).toBe('Slapback');
   });

@@ -109,7 +109,7 @@ test('reports a full quota', async () => {
 });
 
 test('reports a sign-out at once', async () => {
-  phone.store.setAccount(null);
+  phone.store.setSignedIn(false);
   await jest.advanceTimersByTimeAsync(0);
   expect(engine.store.getState().state).toBe('signedOut');
 });

@@ -1,0 +1,61 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+
+import { useRuntime } from '@/src/context/RuntimeProvider';
+import { showToast } from '@/src/context/toast-store';
+import type { TrashItem } from '@/src/db/trash/trash-repository';
+import type { RecordType } from '@/src/domain/library/records';
+import { useAction } from '@/src/hooks/use-action';
+import { spacing } from '@/src/theme';
+
+import { Button, type IconName, ListRow, showConfirmation } from '../ui';
+import {
+  describeContents,
+  describeLocation,
+  describeSideEffects,
+  describeTimeLeft,
+  getRecordName,
+} from './trash-texts';
+
+const TYPE_ICONS: Record<RecordType, IconName> = {
+  profile: 'construct',
+  rig: 'grid',
+  pedal: 'hardware-chip',
+  project: 'folder',
+  collection: 'albums',
+  preset: 'options',
+  song: 'musical-notes',
+  setlist: 'list',
+};
+
+export function TrashRow({ item, now }: { item: TrashItem; now: number }): ReactElement {
+  const { library, pedalDirectory } = useRuntime();
+  const findProfile = pedalDirectory.findProfile.bind(pedalDirectory);
+  const name = getRecordName(item, findProfile);
+  const restore = useAction(async (restoredItem: TrashItem) => {
+    const message = describeSideEffects(restoredItem, findProfile);
+    const title = `Restore “${name}”?`;
+    if (message && !(await showConfirmation({ title, message, confirmLabel: 'Restore' }))) return;
+    await library.trash.restore(restoredItem);
+    showToast(`Restored “${name}”`);
+  });
+  const details = [describeContents(item), describeTimeLeft(item, now)].filter(Boolean).join(' · ');
+  return (
+    <ListRow
+      icon={TYPE_ICONS[item.type]}
+      title={name}
+      subtitle={`${describeLocation(item, findProfile)}\n${details}`}
+      controls={
+        <Button
+          variant="text"
+          label="Restore"
+          accessibilityLabel={`Restore ${name}`}
+          onPress={() => restore.run(item)}
+          style={styles.restoreButton}
+        />
+      }
+    />
+  );
+}
+
+const styles = StyleSheet.create({ restoreButton: { paddingHorizontal: spacing.gap } });

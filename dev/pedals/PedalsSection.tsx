@@ -8,6 +8,7 @@ import type { FakeMidiPort } from '@/test/fakes/fake-midi-port';
 import { colors, spacing } from '@/src/theme';
 
 import { usePolledValue } from '../panel/use-polled-value';
+import { FaultRows } from './FaultRows';
 import type { Pedalboard } from './pedalboard';
 import type { SimulatedPedal } from './simulated-pedal';
 
@@ -41,6 +42,7 @@ function PedalCard({ pedal, port }: { pedal: SimulatedPedal; port: FakeMidiPort 
       <Text variant="mono" color={colors.textSecondary} style={styles.state}>
         {stateText}
       </Text>
+      {pedal.canReply && <FaultRows pedal={pedal} />}
     </CardGroup>
   );
 }

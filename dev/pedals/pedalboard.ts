@@ -1,7 +1,12 @@
 import type { Destination } from '@/src/domain/midi/types';
 import { FakeMidiPort } from '@/test/fakes/fake-midi-port';
 
-import { type PedalSetup, SimulatedPedal } from './simulated-pedal';
+import { connectPedal } from './din-link';
+import { SimulatedMercury7 } from './simulated-mercury7';
+import type { PedalSetup, SimulatedPedal } from './simulated-pedal';
+import { SimulatedStrymon } from './simulated-strymon';
+import { SimulatedChaseBliss, SimulatedUafx } from './store-command-pedals';
+import { BIGSKY, MOBIUS, TIMELINE } from './strymon-models';
 
 export const DESTINATIONS = {
   widiJack: { id: 'widi-jack', name: 'WIDI Jack', transport: 'ble' },
@@ -23,24 +28,21 @@ export type PedalName = keyof typeof PEDAL_SETUPS;
 
 export interface Pedalboard {
   port: FakeMidiPort;
-  pedals: Record<PedalName, SimulatedPedal>;
+  pedals: Record<PedalName, SimulatedPedal> &
+    Record<'timeline' | 'bigsky' | 'mobius', SimulatedStrymon>;
 }
 
 /** Simulated pedals behind a fake port, for the dev entry and the tests. */
 export function createPedalboard(): Pedalboard {
   const port = new FakeMidiPort(Object.values(DESTINATIONS));
   const pedals = {
-    timeline: new SimulatedPedal(PEDAL_SETUPS.timeline),
-    mood: new SimulatedPedal(PEDAL_SETUPS.mood),
-    bigsky: new SimulatedPedal(PEDAL_SETUPS.bigsky),
-    dream: new SimulatedPedal(PEDAL_SETUPS.dream),
-    mobius: new SimulatedPedal(PEDAL_SETUPS.mobius),
-    mercury7: new SimulatedPedal(PEDAL_SETUPS.mercury7),
+    timeline: new SimulatedStrymon(PEDAL_SETUPS.timeline, TIMELINE),
+    mood: new SimulatedChaseBliss(PEDAL_SETUPS.mood),
+    bigsky: new SimulatedStrymon(PEDAL_SETUPS.bigsky, BIGSKY),
+    dream: new SimulatedUafx(PEDAL_SETUPS.dream),
+    mobius: new SimulatedStrymon(PEDAL_SETUPS.mobius, MOBIUS),
+    mercury7: new SimulatedMercury7(PEDAL_SETUPS.mercury7),
   };
-  port.onTransmit((destinationId, bytes) => {
-    for (const pedal of Object.values(pedals)) {
-      if (pedal.setup.destinationId === destinationId) pedal.receiveMessage(bytes);
-    }
-  });
+  for (const pedal of Object.values(pedals)) connectPedal(port, pedal);
   return { port, pedals };
 }

@@ -1,6 +1,10 @@
 import { openDatabase, type Database, type DatabaseOptions } from './database';
 import { createCollectionRepository, type CollectionRepository } from './repositories/collections';
 import { createDraftRepository, type DraftRepository } from './repositories/drafts';
+import {
+  createPedalMemoryRepository,
+  type PedalMemoryRepository,
+} from './repositories/pedal-memory';
 import { createPedalRepository, type PedalRepository } from './repositories/pedals';
 import { createPresetRepository, type PresetRepository } from './repositories/presets';
 import { createProfileRepository, type ProfileRepository } from './repositories/profiles';
@@ -20,6 +24,7 @@ export interface Library {
   setlists: SetlistRepository;
   profiles: ProfileRepository;
   drafts: DraftRepository;
+  pedalMemory: PedalMemoryRepository;
   trash: TrashRepository;
   /** For operations that span repositories, such as sync and backup. */
   database: Database;
@@ -40,6 +45,7 @@ export async function openLibrary(options: DatabaseOptions): Promise<Library> {
     setlists: createSetlistRepository(database),
     profiles: createProfileRepository(database),
     drafts: createDraftRepository(database),
+    pedalMemory: createPedalMemoryRepository(database),
     trash: createTrashRepository(database),
     database,
     onChange: database.onChange,

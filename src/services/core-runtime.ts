@@ -5,6 +5,8 @@ import { MidiInput } from './midi/midi-input';
 import { MidiLog } from './midi/midi-log';
 import { MidiOutput } from './midi/midi-output';
 import { PedalDirectory } from './pedal-directory';
+import { createSaveModeGuard, guardSlotWrite } from './pedal-memory/output-guards';
+import { SaveModeMarks } from './pedal-memory/save-mode-marks';
 import type { Services } from './services';
 
 export type CoreServices = Pick<Services, 'openDatabase' | 'midiPort' | 'clock' | 'createId'>;
@@ -17,6 +19,7 @@ export interface CoreRuntime {
   midiLog: MidiLog;
   midiOutput: MidiOutput;
   midiInput: MidiInput;
+  saveModeMarks: SaveModeMarks;
   dispose(): void;
 }
 
@@ -25,6 +28,8 @@ export async function startCoreRuntime(services: CoreServices): Promise<CoreRunt
   const library = await openLibrary({ connection: await services.openDatabase(), clock, createId });
   const pedalDirectory = new PedalDirectory(library);
   await pedalDirectory.reload();
+  const saveModeMarks = new SaveModeMarks(library.database, pedalDirectory);
+  await saveModeMarks.load();
 
   const connections = new ConnectionManager(port);
   const connectPedals = (): void =>
@@ -38,6 +43,8 @@ export async function startCoreRuntime(services: CoreServices): Promise<CoreRunt
   const getPedals = pedalDirectory.listByDestination.bind(pedalDirectory);
   const isConnected = connections.isConnected.bind(connections);
   const output = new MidiOutput({ port, log, clock, getPedals, isConnected });
+  output.addGuard(guardSlotWrite);
+  output.addGuard(createSaveModeGuard(saveModeMarks));
   const input = new MidiInput({ port, output, log, clock, getPedals });
 
   const subscriptions = [
@@ -56,6 +63,7 @@ export async function startCoreRuntime(services: CoreServices): Promise<CoreRunt
     midiLog: log,
     midiOutput: output,
     midiInput: input,
+    saveModeMarks,
     dispose() {
       for (const unsubscribe of subscriptions) unsubscribe();
       input.dispose();

@@ -2,6 +2,7 @@ import type { ProfileParam } from '../profiles/param-schema';
 import { formatParamValue, getParamName } from '../profiles/params';
 import type { Profile } from '../profiles/profile-schema';
 import { formatSlotLabel } from '../profiles/slots';
+import { describeSysEx } from '../sysex/describe-sysex';
 import { type ChannelMessage, decodeChannelMessage } from './channel-message';
 import type { PedalTarget } from './pedal-target';
 import { isSysEx, STATUS } from './status';
@@ -31,7 +32,7 @@ export function describeProgram(profile: Profile, program: number, pedalSlot: nu
 
 /** Describes a message in the terms of the first of `pedals` that listens on its channel. */
 export function describeMidiMessage(bytes: MidiBytes, pedals: readonly PedalTarget[]): string {
-  if (isSysEx(bytes)) return `SysEx, ${bytes.length} bytes`;
+  if (isSysEx(bytes)) return describeSysEx(bytes, pedals);
 
   const message = decodeChannelMessage(bytes);
   if (!message) return SYSTEM_MESSAGE_NAMES[bytes[0] ?? 0] ?? 'Unknown message';

@@ -7,7 +7,7 @@ import { listSendableSettings } from '../presets/preset-values';
 import type { ParamValues } from '../profiles/param-schema';
 import { encodeMerisLoad, MERIS_DUMP_LENGTH } from '../sysex/meris';
 import { parsePresetDump } from '../sysex/preset-dump';
-import { encodeStrymonRedraw, setStrymonIndex } from '../sysex/strymon';
+import { encodeStrymonRedraw, setStrymonIndex, STRYMON_MODELS } from '../sysex/strymon';
 
 interface PresetMessageOptions {
   /**
@@ -57,8 +57,9 @@ export function buildLoadMessages(pedal: PedalTarget, dump: MidiBytes): OutputMe
     const bytes = encodeMerisLoad({ productId, midiChannel }, validBytes);
     return bytes.length === MERIS_DUMP_LENGTH ? [{ ...load, bytes }] : [];
   }
-  // The index after the last slot addresses the edit buffer.
-  const bytes = setStrymonIndex(validBytes, profile.slotCount);
+  const model = STRYMON_MODELS[productId];
+  if (!model) return [];
+  const bytes = setStrymonIndex(validBytes, model.editBufferIndex);
   return [
     { ...load, bytes },
     { pedal, bytes: encodeStrymonRedraw(productId) },
@@ -71,7 +72,7 @@ export function buildLoadMessages(pedal: PedalTarget, dump: MidiBytes): OutputMe
  */
 export function canUseSysEx(pedal: PedalTarget, allPedals: readonly PedalTarget[]): boolean {
   const layout = pedal.profile.dump;
-  if (!layout) return false;
+  if (!layout || (layout.protocol === 'strymon' && !STRYMON_MODELS[layout.productId])) return false;
   return !allPedals.some(
     (other) =>
       other.pedalId !== pedal.pedalId &&

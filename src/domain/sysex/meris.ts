@@ -4,6 +4,9 @@ import { STATUS } from '../midi/status';
 import type { MidiBytes } from '../midi/types';
 import { hasPrefix, isCompleteSysEx } from './sysex-bytes';
 
+/** By product id. */
+export const MERIS_MODEL_NAMES = ['Ottobit Jr.', 'Mercury7', 'Polymoon', 'Enzo'];
+
 export const MERIS_DUMP_LENGTH = 39;
 
 /** One pedal was seen to end its reply after offset 24. */

@@ -10,10 +10,12 @@ import {
   parseStrymonMessage,
   setStrymonIndex,
 } from './strymon';
-import { isBytesEqual } from './sysex-bytes';
+import { hasPrefix } from './sysex-bytes';
 
 /** Both protocols put the address and the slot before this offset, and the sound after it. */
 const DATA_OFFSET = 9;
+/** Where a Strymon dump's name begins. A Meris dump ends before it. */
+const SOUND_END_OFFSET = 632;
 
 /** A validated dump and what it says. */
 export interface PresetDump {
@@ -58,7 +60,18 @@ export function setDumpSlot(profile: Profile, dump: MidiBytes, pedalSlot: number
 
 /** Compares the sound and the name, but not the slot or the channel that a dump came from. */
 export function isDumpDataEqual(first: MidiBytes, second: MidiBytes): boolean {
-  return isBytesEqual(first.slice(DATA_OFFSET), second.slice(DATA_OFFSET));
+  return isDataEqualUpTo(first, second, Infinity);
+}
+
+/** As `isDumpDataEqual`, without the name. */
+export function isDumpSoundEqual(first: MidiBytes, second: MidiBytes): boolean {
+  return isDataEqualUpTo(first, second, SOUND_END_OFFSET);
+}
+
+/** A short Meris dump equals a full one in the bytes that it has. */
+function isDataEqualUpTo(first: MidiBytes, second: MidiBytes, maxOffset: number): boolean {
+  const endOffset = Math.min(first.length - 1, second.length - 1, maxOffset);
+  return hasPrefix(first.slice(DATA_OFFSET), second.slice(DATA_OFFSET, endOffset));
 }
 
 function readValues(dump: MidiBytes, offsets: Record<string, number>): Record<string, number> {

@@ -4,9 +4,19 @@ import { STATUS } from '../midi/status';
 import type { MidiBytes } from '../midi/types';
 import { hasPrefix, isCompleteSysEx } from './sysex-bytes';
 
-export const STRYMON_FAMILY = 0x12;
-export const STRYMON_DUMP_LENGTH = 650;
+/**
+ * By product id. The edit-buffer index is not taken from a profile's `slotCount`, because a custom
+ * copy with fewer slots would turn every load into a slot write.
+ */
+export const STRYMON_MODELS: Record<number, { name: string; editBufferIndex: number }> = {
+  1: { name: 'TimeLine', editBufferIndex: 200 },
+  2: { name: 'Mobius', editBufferIndex: 200 },
+  3: { name: 'BigSky', editBufferIndex: 300 },
+};
 
+export const STRYMON_FAMILY = 0x12;
+
+const DUMP_LENGTH = 650;
 const PREFIX = [STATUS.sysExStart, 0x00, 0x01, 0x55, STRYMON_FAMILY];
 const OPCODE = { redraw: 0x26, dump: 0x62, read: 0x63, compactRead: 0x67 };
 const RESULT = { writeAccepted: 0x45, writeRefused: 0x46, readRefused: 0x47 };
@@ -66,10 +76,11 @@ export function encodeStrymonRedraw(productId: number): MidiBytes {
   return [...PREFIX, productId, OPCODE.redraw, STATUS.sysExEnd];
 }
 
-/** The index of a message with the dump opcode, intact or not. Null for any other message. */
-export function getStrymonWriteIndex(bytes: MidiBytes): number | null {
-  const isDump = hasPrefix(bytes, PREFIX) && bytes[OFFSET.opcode] === OPCODE.dump;
-  return isDump ? readUint14(bytes, OFFSET.index) : null;
+/** True for every message with the dump opcode, intact or not, except an edit-buffer load. */
+export function isStrymonSlotWrite(bytes: MidiBytes): boolean {
+  if (!hasPrefix(bytes, PREFIX) || bytes[OFFSET.opcode] !== OPCODE.dump) return false;
+  const model = STRYMON_MODELS[bytes[OFFSET.productId] ?? 0];
+  return readUint14(bytes, OFFSET.index) !== model?.editBufferIndex;
 }
 
 /** The checksum does not cover the index. */
@@ -83,7 +94,7 @@ export function getStrymonName(dump: MidiBytes): string {
 }
 
 /** `name` as the pedal's display can show it: 16 uppercase ASCII characters at most. */
-export function formatStrymonName(name: string): string {
+function formatStrymonName(name: string): string {
   const asciiName = name.normalize('NFKD').replace(/[^ -~]/g, '');
   return asciiName.toUpperCase().trim().slice(0, NAME_LENGTH).trimEnd();
 }
@@ -116,7 +127,7 @@ function expandCompactDump(bytes: MidiBytes): MidiBytes | null {
 
 function isDumpIntact(dump: MidiBytes): boolean {
   return (
-    dump.length === STRYMON_DUMP_LENGTH &&
+    dump.length === DUMP_LENGTH &&
     isCompleteSysEx(dump) &&
     dump[OFFSET.checksum] === computeChecksum(dump)
   );

@@ -5,10 +5,6 @@ export function hasPrefix(bytes: MidiBytes, prefix: MidiBytes): boolean {
   return prefix.every((byte, index) => bytes[index] === byte);
 }
 
-export function isBytesEqual(first: MidiBytes, second: MidiBytes): boolean {
-  return first.length === second.length && hasPrefix(first, second);
-}
-
 /** True for F0, data bytes, F7. A status byte inside would start another message on the wire. */
 export function isCompleteSysEx(bytes: MidiBytes): boolean {
   return (

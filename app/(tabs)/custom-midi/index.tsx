@@ -1,11 +1,12 @@
 import type { ReactElement } from 'react';
 
-import { Screen, ScreenHeader } from '@/src/components/ui';
+import { CustomMidiController } from '@/src/components/custom-midi/CustomMidiController';
+import { Screen } from '@/src/components/ui';
 
-export default function TabRoute(): ReactElement {
+export default function CustomMidiRoute(): ReactElement {
   return (
     <Screen>
-      <ScreenHeader title="custom-midi" />
+      <CustomMidiController />
     </Screen>
   );
 }

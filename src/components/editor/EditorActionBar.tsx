@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 
 import { showToast } from '@/src/context/toast-store';
 import type { Editor } from '@/src/hooks/editor/use-editor';
+import { useProfileAccess } from '@/src/hooks/entitlement/use-profile-access';
 import { useAction } from '@/src/hooks/use-action';
 import { colors, spacing } from '@/src/theme';
 
@@ -10,6 +11,7 @@ import { ActionBarButton } from './ActionBarButton';
 import { saveDraft } from './save-draft';
 
 export function EditorActionBar({ editor }: { editor: Editor }): ReactElement {
+  const isLocked = useProfileAccess(editor.pedal.profile) === 'locked';
   const save = useAction(async () => {
     if (await saveDraft(editor)) showToast('Saved to your library');
   });
@@ -25,7 +27,8 @@ export function EditorActionBar({ editor }: { editor: Editor }): ReactElement {
       <ActionBarButton
         label="Send"
         icon="paper-plane"
-        isPrimary
+        isPrimary={!isLocked}
+        disabled={isLocked}
         isBusy={send.isPending}
         onPress={send.run}
       />

@@ -1,6 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
+import { LockedProfileBar } from '@/src/components/paywall/LockedProfileBar';
 import { EmptyState, QueryView, ScreenHeader } from '@/src/components/ui';
 import type { Profile } from '@/src/domain/profiles/profile-schema';
 import { useEditor } from '@/src/hooks/editor/use-editor';
@@ -70,6 +71,7 @@ function EditorView({
         hasTwoColumns={isFullScreen && isWide}
         onSelectPreset={onSelectPreset}
       />
+      <LockedProfileBar profile={editor.pedal.profile} />
       <EditorActionBar editor={editor} />
     </View>
   );

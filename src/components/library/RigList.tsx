@@ -5,6 +5,7 @@ import { useRuntime } from '@/src/context/RuntimeProvider';
 import { BUILT_IN_SUMMARIES } from '@/src/data/built-in-profiles';
 import { useRigs } from '@/src/hooks/library/use-library-queries';
 
+import { TrialNotice } from '../paywall/TrialNotice';
 import {
   Button,
   CardList,
@@ -52,6 +53,7 @@ export function RigList(): ReactElement {
           )
         }
       />
+      <TrialNotice />
       <QueryView query={query}>
         {(rigs) =>
           hasRigs ? (

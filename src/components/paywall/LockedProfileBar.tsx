@@ -3,12 +3,14 @@ import { StyleSheet, View } from 'react-native';
 
 import { Button, Icon, Text } from '@/src/components/ui';
 import type { Profile } from '@/src/domain/profiles/profile-schema';
+import { useProfileAccess } from '@/src/hooks/entitlement/use-profile-access';
 import { colors, spacing } from '@/src/theme';
 
 import { showPaywall } from './show-paywall';
 
 /** Explains the disabled buttons of a locked profile, and offers the Paywall. */
-export function LockedProfileBar({ profile }: { profile: Profile }): ReactElement {
+export function LockedProfileBar({ profile }: { profile: Profile }): ReactElement | null {
+  if (useProfileAccess(profile) !== 'locked') return null;
   return (
     <View style={styles.bar}>
       <Icon name="lock-closed" size={16} />

@@ -94,7 +94,12 @@ function DismissibleNotice({
 }
 
 const styles = StyleSheet.create({
-  notice: { borderRadius: radii.card, backgroundColor: colors.accentSurface },
+  notice: {
+    marginHorizontal: spacing.lg,
+    marginTop: spacing.md,
+    borderRadius: radii.card,
+    backgroundColor: colors.accentSurface,
+  },
   main: { gap: spacing.xs, paddingHorizontal: 14, paddingVertical: spacing.md },
   heading: { flexDirection: 'row', alignItems: 'center', gap: spacing.sm, marginRight: 30 },
   title: { flex: 1 },

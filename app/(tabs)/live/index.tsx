@@ -1,11 +1,13 @@
 import type { ReactElement } from 'react';
 
-import { Screen, ScreenHeader } from '@/src/components/ui';
+import { LiveScreen } from '@/src/components/live/LiveScreen';
+import { Screen } from '@/src/components/ui';
+import { colors } from '@/src/theme';
 
-export default function TabRoute(): ReactElement {
+export default function LiveTab(): ReactElement {
   return (
-    <Screen>
-      <ScreenHeader title="live" />
+    <Screen backgroundColor={colors.stage}>
+      <LiveScreen />
     </Screen>
   );
 }

@@ -1,4 +1,3 @@
-import { DAY_MS } from '../entitlement/entitlement';
 import type {
   ResolvedEntry,
   ResolvedSection,
@@ -30,7 +29,8 @@ export interface BoardState {
   isLocked(profile: Profile): boolean;
   /** Whether the profile will lock when the trial ends. */
   isOnTrial(profile: Profile): boolean;
-  trialRemainingMs: number;
+  /** Rounded up. */
+  trialDaysLeft: number;
 }
 
 /** The pre-show check. Findings about the board come before those about songs. */
@@ -49,17 +49,12 @@ export function validateSetlist(setlist: ResolvedSetlist, board: BoardState): Se
   ];
 }
 
-function findLocks({
-  pedals,
-  isLocked,
-  isOnTrial,
-  trialRemainingMs,
-}: BoardState): SetlistFinding[] {
+function findLocks({ pedals, isLocked, isOnTrial, trialDaysLeft }: BoardState): SetlistFinding[] {
   const findings: SetlistFinding[] = pedals
     .filter(({ profile }) => isLocked(profile))
     .map((pedal) => ({ type: 'locked', pedal }));
   const trialPedals = pedals.filter(({ profile }) => isOnTrial(profile));
-  if (trialPedals.length > 0 && trialRemainingMs <= DAY_MS) {
+  if (trialPedals.length > 0 && trialDaysLeft <= 1) {
     findings.push({ type: 'trialEnding', pedals: trialPedals });
   }
   return findings;

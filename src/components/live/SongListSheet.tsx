@@ -1,0 +1,46 @@
+import type { ReactElement } from 'react';
+
+import { useRuntime } from '@/src/context/RuntimeProvider';
+import { findSongStepIndex } from '@/src/domain/live/live-plan';
+import type { RunningSet } from '@/src/services/live/live-session';
+
+import { IndexTile } from '../songs/IndexTile';
+import { SheetList } from '../songs/SheetList';
+import { summarizeNames } from '../songs/song-texts';
+import { ListRow, Sheet } from '../ui';
+
+/** The played songs that stay in view above the current one. */
+const CONTEXT_SONG_COUNT = 2;
+
+interface SongListSheetProps {
+  runningSet: RunningSet;
+  onClose: () => void;
+}
+
+export function SongListSheet({
+  runningSet: { plan, step },
+  onClose,
+}: SongListSheetProps): ReactElement {
+  const { session } = useRuntime().live;
+  const jumpToSong = (songIndex: number): void => {
+    session.goToStep(findSongStepIndex(plan, songIndex));
+    onClose();
+  };
+  return (
+    <Sheet title="Jump to a song" closeLabel="Close" hasOwnScroll onClose={onClose}>
+      <SheetList
+        items={plan.setlist.songs}
+        initialIndex={Math.max(0, step.songIndex - CONTEXT_SONG_COUNT)}
+        renderItem={({ name, sections }, songIndex) => (
+          <ListRow
+            title={name}
+            subtitle={summarizeNames(sections, 'No sections')}
+            leading={<IndexTile index={songIndex} />}
+            isSelected={songIndex === step.songIndex}
+            onPress={() => jumpToSong(songIndex)}
+          />
+        )}
+      />
+    </Sheet>
+  );
+}

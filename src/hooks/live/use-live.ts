@@ -1,0 +1,26 @@
+import { useStore } from 'zustand';
+
+import { useRuntime } from '@/src/context/RuntimeProvider';
+import { listPedalStatuses, type PedalStatus } from '@/src/domain/live/pedal-status';
+import type { PedalTarget } from '@/src/domain/midi/pedal-target';
+import type { RunningSet } from '@/src/services/live/live-session';
+import type { LiveSettings } from '@/src/services/live/live-settings';
+
+import { useConnections } from '../use-connections';
+
+export function useRunningSet(): RunningSet | null {
+  return useStore(useRuntime().live.session.store, (state) => state.runningSet);
+}
+
+export function useLiveSettings<Value>(select: (settings: LiveSettings) => Value): Value {
+  return useStore(useRuntime().live.settings, select);
+}
+
+export function usePedalStatuses({ plan, step }: RunningSet): PedalStatus[] {
+  return listPedalStatuses(plan, step, useStore(useRuntime().live.dispatcher.store));
+}
+
+export function useIsPedalConnected(): (pedal: PedalTarget) => boolean {
+  const statuses = useConnections((state) => state.statuses);
+  return ({ destinationId }) => destinationId !== null && statuses[destinationId] === 'connected';
+}

@@ -11,6 +11,8 @@ interface ChipProps {
   isSelected: boolean;
   onPress: () => unknown;
   accessibilityLabel?: string;
+  /** Use `checkbox` when several chips can be selected. */
+  role?: 'radio' | 'checkbox';
   style?: StyleProp<ViewStyle>;
 }
 
@@ -20,11 +22,12 @@ export function Chip({
   isSelected,
   onPress,
   accessibilityLabel = label,
+  role = 'radio',
   style,
 }: ChipProps): ReactElement {
   return (
     <Touchable
-      role="radio"
+      role={role}
       aria-label={accessibilityLabel}
       aria-checked={isSelected}
       onPress={onPress}

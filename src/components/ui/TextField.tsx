@@ -20,6 +20,10 @@ interface TextFieldProps extends TextInputProps {
   onChangeText: (text: string) => void;
   error?: string | null;
   hint?: string;
+  /** Leaves the label to screen readers, for a field in a row under a shared label. */
+  isLabelHidden?: boolean;
+  /** Marks the field when its error is shown elsewhere. */
+  isInvalid?: boolean;
   containerStyle?: StyleProp<ViewStyle>;
 }
 
@@ -29,6 +33,8 @@ export function TextField({
   onChangeText,
   error,
   hint,
+  isLabelHidden = false,
+  isInvalid = Boolean(error),
   containerStyle,
   style,
   onFocus,
@@ -39,9 +45,11 @@ export function TextField({
   const [isFocused, setIsFocused] = useState(false);
   return (
     <View style={[styles.field, containerStyle]}>
-      <Text variant="label" color={colors.textSecondary} aria-hidden>
-        {label}
-      </Text>
+      {!isLabelHidden && (
+        <Text variant="label" color={colors.textSecondary} aria-hidden>
+          {label}
+        </Text>
+      )}
       <TextInput
         aria-label={label}
         keyboardAppearance="dark"
@@ -60,7 +68,7 @@ export function TextField({
           styles.input,
           props.multiline && styles.multiline,
           isFocused && styles.focused,
-          error ? styles.invalid : null,
+          isInvalid && styles.invalid,
           style,
         ]}
         {...inputText}

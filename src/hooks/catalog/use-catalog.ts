@@ -26,7 +26,7 @@ export function useCatalogItems(query: string): CatalogItem[] {
   return buildCatalogItems(useCatalogIndex(), { query, ...useReleaseContext() });
 }
 
-export function useIsProfileReleased(profile: Profile): boolean {
+export function useReleaseFilter(): (profile: Profile) => boolean {
   const { today, usedProfileIds } = useReleaseContext();
-  return isProfileReleased(profile, today, usedProfileIds);
+  return (profile) => isProfileReleased(profile, today, usedProfileIds);
 }

@@ -93,7 +93,7 @@ async function addCapturedSlot(
     transaction,
     owners.filter((owner) => isSlotOutdated(owner, dump)),
   );
-  const slotValues = dump.values;
+  const slotValues = fields.values;
   await insertRecord(transaction, 'preset', { ...fields, collectionId, pedalSlot, slotValues });
   await updateRecord(transaction, 'collection', collectionId, {
     name: formatCaptureName(name, nextSlot !== null),

@@ -1,9 +1,4 @@
-import {
-  getStrymonFirmwareNumber,
-  isIdentityRequest,
-  isStrymonIdentity,
-  parseIdentityReply,
-} from '../midi/identity';
+import { describeIdentity, isIdentityRequest, parseIdentityReply } from '../midi/identity';
 import type { PedalTarget } from '../midi/pedal-target';
 import type { MidiBytes } from '../midi/types';
 import { formatSlotLabel } from '../profiles/slots';
@@ -11,7 +6,6 @@ import { MERIS_MODEL_NAMES, type MerisMessage, parseMerisMessage } from './meris
 import {
   getStrymonName,
   parseStrymonMessage,
-  STRYMON_FAMILY,
   STRYMON_MODELS,
   type StrymonMessage,
 } from './strymon';
@@ -48,11 +42,8 @@ export function describeSysEx(bytes: MidiBytes, pedals: readonly PedalTarget[]):
 
   const identity = parseIdentityReply(bytes);
   if (!identity) return `SysEx, ${bytes.length} bytes`;
-  const hasKnownFamily = isStrymonIdentity(identity) && identity.family === STRYMON_FAMILY;
-  const model = hasKnownFamily ? STRYMON_MODELS[identity.model] : undefined;
-  if (!model) return 'Identity reply';
-  const version = (getStrymonFirmwareNumber(identity) / 100).toFixed(2);
-  return `${model.name} · Identity reply, firmware ${version}`;
+  const { name, detail } = describeIdentity(identity);
+  return `${name} · Identity reply · ${detail}`;
 }
 
 function describeStrymonMessage(message: StrymonMessage, pedals: readonly PedalTarget[]): string {

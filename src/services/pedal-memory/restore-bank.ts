@@ -1,9 +1,11 @@
 import type { SlotContent } from '@/src/db/repositories/pedal-memory';
 import {
   type BankEntry,
+  createDumpSound,
   getDumpTitle,
   listBankEntries,
 } from '@/src/domain/pedal-memory/dump-presets';
+import type { Profile } from '@/src/domain/profiles/profile-schema';
 import { isDumpDataEqual } from '@/src/domain/sysex/preset-dump';
 
 import { type BankProgress, BankProgressMeter } from './bank-progress';
@@ -26,8 +28,8 @@ export interface RestoreProgress extends BankProgress {
   failedEntries: readonly BankEntry[];
 }
 
-function getSlotContent({ preset, pedalSlot, dump }: BankEntry): SlotContent {
-  return { presetId: preset.id, pedalSlot, slotValues: dump.values };
+function getSlotContent(profile: Profile, { preset, pedalSlot, dump }: BankEntry): SlotContent {
+  return { presetId: preset.id, pedalSlot, slotValues: createDumpSound(profile, dump).values };
 }
 
 /** Reads the slots that a Collection's dumps came from. Writes nothing to the pedal. */
@@ -51,7 +53,7 @@ export async function compareBank(
       if (!isDumpDataEqual(current.bytes, entry.dump.bytes)) {
         differences.push({ ...entry, currentName });
       } else if (entry.preset.pedalSlot === null) {
-        foundContents.push(getSlotContent(entry));
+        foundContents.push(getSlotContent(profile, entry));
       }
       onProgress(meter.completeSlot(entry.pedalSlot, currentName));
     }
@@ -82,7 +84,9 @@ export function restoreBank(
         await keepReplacedPreset(context, preset.collectionId, pedalSlot, current);
         await link.runUncancellable(() => client.writeSlot(pedalSlot, dump));
       }
-      await context.runtime.library.pedalMemory.assignSlot(getSlotContent(entry));
+      await context.runtime.library.pedalMemory.assignSlot(
+        getSlotContent(context.pedal.profile, entry),
+      );
       return true;
     };
 

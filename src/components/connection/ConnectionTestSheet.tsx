@@ -1,11 +1,21 @@
 import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
 
-import { Button, Card, ListRow, Notice, SectionHeader, Sheet, Text } from '@/src/components/ui';
+import {
+  Button,
+  CardGroup,
+  ListRow,
+  Notice,
+  SectionHeader,
+  Sheet,
+  Text,
+} from '@/src/components/ui';
 import { describeIdentity } from '@/src/domain/midi/identity';
 import type { PedalTarget } from '@/src/domain/midi/pedal-target';
 import { describeNotSent } from '@/src/domain/midi/send-outcome';
 import type { Destination } from '@/src/domain/midi/types';
 import type { ConnectionTestResult } from '@/src/services/midi/connection-test';
+import { spacing } from '@/src/theme';
 
 import { HintRow } from './HintRow';
 
@@ -90,15 +100,21 @@ function TestOutcome({ result, destinationName }: TestOutcomeProps): ReactElemen
 }
 
 function SetupNotes({ pedal: { profile, midiChannel } }: { pedal: PedalTarget }): ReactElement {
+  const notes = [`Stompbook sends to it on MIDI channel ${midiChannel}.`, ...profile.setupNotes];
   return (
     <>
       <SectionHeader title={`${profile.model} setup`} />
-      <Card>
-        <Text>Set the pedal to MIDI channel {midiChannel}.</Text>
-        {profile.setupNotes.map((note) => (
-          <Text key={note}>{note}</Text>
+      <CardGroup>
+        {notes.map((note) => (
+          <Text key={note} style={styles.note}>
+            {note}
+          </Text>
         ))}
-      </Card>
+      </CardGroup>
     </>
   );
 }
+
+const styles = StyleSheet.create({
+  note: { paddingHorizontal: spacing.lg, paddingVertical: spacing.md },
+});

@@ -30,7 +30,7 @@ export function NetworkPeerSheet({ onSubmit, onClose }: NetworkPeerSheetProps): 
   return (
     <Sheet
       title="Add by address"
-      subtitle="For a network MIDI device that doesn’t appear by itself"
+      subtitle="For a device that isn’t listed"
       closeLabel="Cancel"
       isDismissible={host === ''}
       onClose={onClose}

@@ -1,4 +1,5 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
+import { router } from 'expo-router';
 import { renderRouter } from 'expo-router/testing-library';
 import { Dimensions } from 'react-native';
 
@@ -64,5 +65,15 @@ export async function pressButton(name, role = 'button') {
 
 export async function typeText(label, text) {
   fireEvent.changeText(screen.getByLabelText(label), text);
+  await advanceTime();
+}
+
+export async function navigateTo(url) {
+  act(() => router.navigate(url));
+  await advanceTime();
+}
+
+export async function goBack() {
+  act(() => router.back());
   await advanceTime();
 }

@@ -76,8 +76,10 @@ export function EditorPaneHeader({ editor }: HeaderProps): ReactElement {
           {subtitle}
         </Text>
       </View>
-      <PedalBadge editor={editor} />
-      <EditorTools editor={editor} />
+      <View style={styles.paneTools}>
+        <PedalBadge editor={editor} />
+        <EditorTools editor={editor} />
+      </View>
     </View>
   );
 }
@@ -96,11 +98,17 @@ const styles = StyleSheet.create({
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignItems: 'center',
-    justifyContent: 'flex-end',
     columnGap: spacing.sm,
     paddingLeft: spacing.lg,
     paddingRight: spacing.sm,
     paddingTop: spacing.sm,
   },
-  titles: { flex: 1, minWidth: 96 },
+  // The title takes the spare width, and the tools spread out only when they wrap to a second row.
+  titles: { flexGrow: 100, flexBasis: 180 },
+  paneTools: {
+    flexGrow: 1,
+    flexDirection: 'row',
+    justifyContent: 'space-between',
+    gap: spacing.sm,
+  },
 });

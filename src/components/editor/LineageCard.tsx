@@ -4,6 +4,8 @@ import { useStore } from 'zustand';
 
 import { formatControlValue } from '@/src/components/controls/control-source';
 import { Card, Icon, SectionHeader, Text, Touchable } from '@/src/components/ui';
+import { formatCount } from '@/src/domain/text/counts';
+import { isSlotOnly } from '@/src/domain/presets/preset-content';
 import { listValueDifferences, type ValueDifference } from '@/src/domain/presets/value-differences';
 import { getParamName } from '@/src/domain/profiles/params';
 import type { Editor } from '@/src/hooks/editor/use-editor';
@@ -18,12 +20,14 @@ interface LineageCardProps {
 
 /** The parent chain, oldest first, and what this preset changes in its parent. */
 export function LineageCard({ editor, onSelectPreset, style }: LineageCardProps): ReactElement {
-  const { name, values } = useStore(editor.store, ({ draft }) => draft.history.committed);
+  const content = useStore(editor.store, ({ draft }) => draft.history.committed);
   const ancestors = useAncestors(editor.presetId).data ?? [];
   const [parent] = ancestors;
-  const differences = parent
-    ? listValueDifferences(editor.pedal.profile, parent.values, values)
-    : [];
+  const hasSound = !isSlotOnly(content);
+  const differences =
+    parent && hasSound
+      ? listValueDifferences(editor.pedal.profile, parent.values, content.values)
+      : [];
 
   return (
     <Card style={[styles.card, style]}>
@@ -49,10 +53,10 @@ export function LineageCard({ editor, onSelectPreset, style }: LineageCardProps)
             <View style={[styles.line, styles.lastLine]} />
             <View style={[styles.dot, styles.currentDot]} />
             <Text variant="button" color={colors.accent} numberOfLines={1} style={styles.fill}>
-              {name}
+              {content.name}
             </Text>
             <Text variant="caption" color={colors.textSecondary}>
-              {differences.length || 'No'} {differences.length === 1 ? 'change' : 'changes'}
+              {hasSound ? formatCount(differences.length, 'change') : 'Slot only'}
             </Text>
           </View>
           {differences.map((difference) => (

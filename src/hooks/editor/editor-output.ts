@@ -8,7 +8,7 @@ import { buildContentMessages } from '@/src/domain/presets/content-messages';
 import { isSlotOnly, type PresetContent } from '@/src/domain/presets/preset-content';
 import type { ProfileParam } from '@/src/domain/profiles/param-schema';
 import { isContinuousParam } from '@/src/domain/profiles/params';
-import type { MidiOutput } from '@/src/services/midi/midi-output';
+import type { CoreRuntime } from '@/src/services/core-runtime';
 
 type SendStatus = SendOutcome['status'];
 
@@ -21,7 +21,10 @@ export interface EditorOutput {
   sendChanges(previous: PresetContent, content: PresetContent): void;
 }
 
-export function createEditorOutput(midiOutput: MidiOutput, pedal: PedalTarget): EditorOutput {
+export function createEditorOutput(
+  { midiOutput, pedalDirectory }: CoreRuntime,
+  pedal: PedalTarget,
+): EditorOutput {
   const sendMessages = async (
     messages: OutputMessage[],
     coalesceKey?: string,
@@ -46,7 +49,7 @@ export function createEditorOutput(midiOutput: MidiOutput, pedal: PedalTarget): 
     );
 
   const sendContent: EditorOutput['sendContent'] = async (content) => {
-    const messages = buildContentMessages(pedal, content);
+    const messages = buildContentMessages(pedal, content, pedalDirectory.store.getState().pedals);
     return messages.length > 0 ? sendMessages(messages) : null;
   };
 

@@ -59,12 +59,12 @@ export interface Editor {
 }
 
 export function useEditor(session: EditorSession, profile: Profile): Editor {
-  const { library, midiOutput } = useRuntime();
+  const runtime = useRuntime();
   const { preset, collection, store } = session;
   const [isAuditioning, setIsAuditioning] = useState(false);
   const isFocused = useIsFocused();
   const pedal = createPedalTarget(session.pedal, profile);
-  const output = createEditorOutput(midiOutput, pedal);
+  const output = createEditorOutput(runtime, pedal);
   const send: Editor['send'] = () => output.sendContent(getDraftContent(store));
 
   useIncomingValues(store, pedal);
@@ -124,7 +124,7 @@ export function useEditor(session: EditorSession, profile: Profile): Editor {
       updateDraft(store, (draft) => keepDraftEdit(commitDraft(draft)));
       const content = getDraftContent(store);
       const category = getContentCategoryKey(profile, content);
-      const saved = await library.presets.save(preset.id, { ...content, category });
+      const saved = await runtime.library.presets.save(preset.id, { ...content, category });
       updateDraft(store, (draft) => markDraftSaved(draft, getPresetContent(saved)));
     },
     send,

@@ -69,6 +69,8 @@ export function FootswitchDrawing({ cell, motion }: DrawingProps): ReactElement 
   const { position, presence, isActive } = motion;
   const isLatching = cell.param.type === 'footswitch';
   const brightness = useDerivedValue(() => position.get() * presence.get());
+  const isStored = cell.param.role === 'state';
+  const opacity = useDerivedValue(() => (isStored ? Math.max(presence.get(), UNSET_OPACITY) : 1));
   const plungerTransform = useDerivedValue(() => [{ scale: isActive.get() ? 0.88 : 1 }]);
 
   return (
@@ -79,7 +81,7 @@ export function FootswitchDrawing({ cell, motion }: DrawingProps): ReactElement 
         <TopLight radius={-19.5} colors={hardware.nut} />
       </Circle>
       <Circle c={ORIGIN} r={17} color={hardware.recess} opacity={0.7} />
-      <Group transform={plungerTransform}>
+      <Group transform={plungerTransform} opacity={opacity}>
         <ChromeDome radius={16} />
       </Group>
     </>

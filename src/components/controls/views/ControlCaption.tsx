@@ -27,10 +27,11 @@ export function ControlCaption({
   valueText,
 }: ControlCaptionProps): ReactElement {
   const { param, fontScale, labelFontSize: fontSize } = cell;
-  const inset = cell.kind === 'dip' ? 0 : CAPTION_INSET;
+  const isDip = cell.kind === 'dip';
+  const inset = isDip ? 0 : CAPTION_INSET;
   const width = cell.width - 2 * inset;
   const valueFit = fitValue(valueText ?? '', width, VALUE_FONT_SIZE * fontScale);
-  const letterSpacing = fontSize * LABEL_TRACKING_EM;
+  const letterSpacing = isDip ? 0 : fontSize * LABEL_TRACKING_EM;
 
   return (
     <View style={[styles.caption, { top: cell.hardwareHeight, left: inset, right: inset }]}>

@@ -7,6 +7,7 @@ import { useProfileAccess } from '@/src/hooks/entitlement/use-profile-access';
 import { useAction } from '@/src/hooks/use-action';
 import { colors, spacing } from '@/src/theme';
 
+import { EditorMemoryButtons } from '../pedal-memory/EditorMemoryButtons';
 import { ActionBarButton } from './ActionBarButton';
 import { saveDraft } from './save-draft';
 
@@ -32,6 +33,7 @@ export function EditorActionBar({ editor }: { editor: Editor }): ReactElement {
         isBusy={send.isPending}
         onPress={send.run}
       />
+      <EditorMemoryButtons editor={editor} disabled={isLocked} onSend={send.run} />
     </View>
   );
 }

@@ -4,6 +4,7 @@ import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { useStore } from 'zustand';
 
+import { SyncStatusCard } from '@/src/components/sync/SyncStatusCard';
 import {
   CardGroup,
   Columns,
@@ -82,6 +83,7 @@ function LibrarySettings(): ReactElement {
   return (
     <>
       <SectionHeader title="Library" />
+      <SyncStatusCard />
       <CardGroup>
         <LinkRow icon="grid" title="Catalog" subtitle="Pedal and synth profiles" href="/catalog" />
         <LinkRow icon="archive" title="Backup" subtitle="Export or import a file" href="/backup" />

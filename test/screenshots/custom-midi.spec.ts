@@ -43,8 +43,10 @@ test('Custom MIDI on a destructive CC', async ({ page }) => {
   await connect(page, 'WIDI Master');
   await getControl(page, /^Channel 2$/, 'radio').tap();
   await getControl(page, 'CC 32 to 63', 'radio').tap();
-  await page.getByTestId('open-cc56').tap({ position: { x: 8, y: 8 } });
+  await page.getByTestId('open-cc63').scrollIntoViewIfNeeded();
   await captureScreen(page, 'custom-midi-destructive');
+  await page.getByTestId('open-cc56').tap({ position: { x: 8, y: 8 } });
+  await captureScreen(page, 'custom-midi-destructive-sheet');
   await getControl(page, 'Resend').tap();
   await captureScreen(page, 'custom-midi-confirmation');
 });

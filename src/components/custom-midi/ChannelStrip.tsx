@@ -28,6 +28,8 @@ export function ChannelStrip(): ReactElement {
       <ScrollView
         ref={scrollView}
         horizontal
+        style={styles.scrollView}
+        contentContainerStyle={styles.channels}
         showsHorizontalScrollIndicator={false}
         onContentSizeChange={revealChannel}
       >
@@ -43,4 +45,7 @@ export function ChannelStrip(): ReactElement {
 
 const styles = StyleSheet.create({
   strip: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: spacing.md },
+  // The channels run on under the screen margin, which shows that they scroll.
+  scrollView: { marginRight: -spacing.lg },
+  channels: { paddingRight: spacing.lg },
 });

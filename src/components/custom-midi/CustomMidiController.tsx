@@ -102,7 +102,7 @@ const styles = StyleSheet.create({
     borderBottomColor: colors.border,
   },
   pickers: { gap: spacing.gap },
-  inlinePickers: { flexDirection: 'row', gap: spacing.lg },
+  inlinePickers: { flexDirection: 'row', justifyContent: 'space-between', gap: 2 * spacing.lg },
   inlineRanges: { width: 300 },
   notice: {
     flexDirection: 'row',

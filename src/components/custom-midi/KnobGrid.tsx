@@ -1,17 +1,18 @@
 import { type ReactElement, useState } from 'react';
-import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import type { ControlHandlers, ControlSource } from '@/src/components/controls/control-source';
 import { ControlPanel } from '@/src/components/controls/ControlPanel';
-import { createPanelMetrics } from '@/src/components/controls/panel-layout';
+import { type ControlCell, createPanelMetrics } from '@/src/components/controls/panel-layout';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { createKnobParam, getKnobCc } from '@/src/domain/custom-midi/knob-param';
 import { useCustomMidi, useDestructiveUses } from '@/src/hooks/custom-midi/use-custom-midi';
 import { selectKnobPage } from '@/src/services/custom-midi/custom-midi-storage';
-import { spacing } from '@/src/theme';
+import { colors, spacing } from '@/src/theme';
 
 import { createKnobController } from './knob-controller';
 import { layoutKnobs, PANEL_KNOB_COUNT } from './knob-layout';
+import { KnobHighlights } from './KnobHighlights';
 import { showKnobSheet } from './KnobSheet';
 
 /** The knobs from `firstCc`, on the selected channel. */
@@ -30,6 +31,11 @@ export function KnobGrid({ firstCc }: { firstCc: number }): ReactElement {
   });
   const { width, height } = measuredSize ?? windowSize;
   const metrics = createPanelMetrics(width - 2 * spacing.sm, windowSize.fontScale);
+  const layout = layoutKnobs(params, metrics, height - 2 * spacing.md);
+  const getHighlightColor = ({ param }: ControlCell): string | undefined => {
+    if (destructiveUses.some(({ cc }) => cc === param.cc)) return colors.errorSurface;
+    return labels[getKnobCc(param)] ? colors.card : undefined;
+  };
 
   const source: ControlSource = {
     subscribe: customMidi.store.subscribe,
@@ -46,11 +52,10 @@ export function KnobGrid({ firstCc }: { firstCc: number }): ReactElement {
       contentContainerStyle={styles.content}
       onLayout={({ nativeEvent }) => setMeasuredSize(nativeEvent.layout)}
     >
-      <ControlPanel
-        layout={layoutKnobs(params, metrics, height - 2 * spacing.md)}
-        source={source}
-        handlers={handlers}
-      />
+      <View>
+        <KnobHighlights cells={layout.cells} getColor={getHighlightColor} />
+        <ControlPanel layout={layout} source={source} handlers={handlers} />
+      </View>
     </ScrollView>
   );
 }

@@ -1,4 +1,5 @@
 import { type ReactElement, useState } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { ParamSlider } from '@/src/components/editor/ParamSlider';
 import { TypedValueField } from '@/src/components/editor/TypedValueField';
@@ -9,6 +10,7 @@ import { createKnobParam } from '@/src/domain/custom-midi/knob-param';
 import { useCustomMidi, useDestructiveUses } from '@/src/hooks/custom-midi/use-custom-midi';
 import { reportFailure } from '@/src/hooks/use-action';
 import { selectKnobPage } from '@/src/services/custom-midi/custom-midi-storage';
+import { spacing } from '@/src/theme';
 
 import { describeDestructiveUses, type KnobController } from './knob-controller';
 
@@ -75,6 +77,7 @@ function LabelField({ cc }: { cc: number }): ReactElement {
       autoCapitalize="words"
       autoCorrect={false}
       returnKeyType="done"
+      containerStyle={styles.labelField}
       onChangeText={(newText) => {
         setText(newText);
         void reportFailure(() => customMidi.setLabel(cc, newText));
@@ -82,3 +85,5 @@ function LabelField({ cc }: { cc: number }): ReactElement {
     />
   );
 }
+
+const styles = StyleSheet.create({ labelField: { marginTop: spacing.sm } });

@@ -14,7 +14,7 @@ import { PedalFan } from './PedalFan';
 function describeStatus(lifetime: boolean, trialDaysLeft: number): [string, string] {
   if (lifetime) return ['Lifetime', 'Every profile is yours, and each new one on its release.'];
   if (trialDaysLeft === 0) {
-    return ['Your trial has ended', 'Your presets are safe. Locked pedals just can’t be sent to.'];
+    return ['Your trial has ended', 'Your presets are safe. Only sending is locked.'];
   }
   return [
     `${formatCount(trialDaysLeft, 'day')} left in your trial`,

@@ -18,6 +18,9 @@ import { type Offer, PaywallFooter } from './PaywallFooter';
 import { UnlockedSheet } from './UnlockedSheet';
 import { useKeepProfile } from './use-keep-profile';
 
+/** Its price stands for the single profiles when the Paywall offers only Lifetime. */
+const EXAMPLE_PROFILE_ID = 'strymon-timeline';
+
 interface PaywallProps {
   profileId?: string;
   onClose: () => void;
@@ -41,7 +44,7 @@ interface OffersSheetProps {
 
 function OffersSheet({ summary, onClose }: OffersSheetProps): ReactElement {
   const { canChooseKeptProfile } = useEntitlement();
-  const prices = usePrices(summary?.id);
+  const prices = usePrices(summary?.id ?? EXAMPLE_PROFILE_ID);
   const request = useStoreRequest();
   const keepProfile = useKeepProfile();
   const [selectedTitle, setSelectedTitle] = useState<string>();
@@ -95,12 +98,15 @@ function OffersSheet({ summary, onClose }: OffersSheetProps): ReactElement {
           />
         ))}
       </View>
-      {!summary && (
-        <Footnote icon="pricetag-outline" text="Single profiles are sold in the Catalog" />
-      )}
+      {!summary && <SingleProfileFootnote price={prices.profilePrice} />}
       <KeptProfileFootnote />
     </Sheet>
   );
+}
+
+function SingleProfileFootnote({ price }: { price: string | undefined }): ReactElement {
+  const example = price ? `. ${findCatalogSummary(EXAMPLE_PROFILE_ID)?.model} is ${price}` : '';
+  return <Footnote icon="pricetag-outline" text={`Or buy one in the Catalog${example}`} />;
 }
 
 function KeptProfileFootnote(): ReactElement {

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
-import { Button, Notice } from '@/src/components/ui';
+import { Button, Notice, Text } from '@/src/components/ui';
 import type { Prices } from '@/src/hooks/entitlement/use-prices';
 import type { StoreRequest } from '@/src/hooks/entitlement/use-store-request';
 import { useIsWideLayout } from '@/src/hooks/use-is-wide-layout';
-import { spacing } from '@/src/theme';
+import { colors, radii, spacing } from '@/src/theme';
 
 import { StoreOutcomeNotice } from './StoreOutcomeNotice';
 
@@ -27,16 +27,21 @@ export function PaywallFooter({ offer, prices, request }: PaywallFooterProps): R
   const isWide = useIsWideLayout();
   const { runningKind, outcome } = request;
   const isUnavailable = offer.price === undefined && !prices.isLoading;
+  const layoutStyle = isWide ? styles.row : styles.column;
 
-  const getPrimaryAction = (): { label: string; onPress(): unknown; disabled?: boolean } => {
-    if (runningKind) {
-      const label = runningKind === 'restore' ? 'Restoring…' : 'Waiting for the store…';
-      return { label, onPress: offer.accept };
-    }
-    if (isUnavailable) return { label: 'Try again', onPress: prices.reload };
-    return { label: offer.acceptLabel, onPress: offer.accept, disabled: offer.price === undefined };
-  };
-
+  if (runningKind) {
+    return (
+      <View style={layoutStyle}>
+        <View aria-live="polite" style={[styles.progress, isWide && styles.fill]}>
+          <ActivityIndicator color={colors.accent} />
+          <Text variant="button">
+            {runningKind === 'restore' ? 'Restoring…' : 'Waiting for the store…'}
+          </Text>
+        </View>
+        <Button variant="text" label="Cancel" onPress={request.cancel} style={styles.link} />
+      </View>
+    );
+  }
   return (
     <>
       {outcome && <StoreOutcomeNotice outcome={outcome} />}
@@ -47,23 +52,20 @@ export function PaywallFooter({ offer, prices, request }: PaywallFooterProps): R
           message="Check your internet connection and that you’re signed in to the store."
         />
       )}
-      <View style={isWide ? styles.row : styles.column}>
+      <View style={layoutStyle}>
         <Button
           variant="primary"
-          isBusy={runningKind !== null}
+          label={isUnavailable ? 'Try again' : offer.acceptLabel}
+          disabled={offer.price === undefined && prices.isLoading}
+          onPress={isUnavailable ? prices.reload : offer.accept}
           style={isWide && styles.fill}
-          {...getPrimaryAction()}
         />
-        {runningKind ? (
-          <Button variant="text" label="Cancel" onPress={request.cancel} style={styles.link} />
-        ) : (
-          <Button
-            variant="text"
-            label="Restore Purchases"
-            onPress={request.restore}
-            style={styles.link}
-          />
-        )}
+        <Button
+          variant="text"
+          label="Restore Purchases"
+          onPress={request.restore}
+          style={styles.link}
+        />
       </View>
     </>
   );
@@ -72,6 +74,15 @@ export function PaywallFooter({ offer, prices, request }: PaywallFooterProps): R
 const styles = StyleSheet.create({
   row: { flexDirection: 'row-reverse', gap: spacing.lg },
   column: { gap: spacing.xs, marginBottom: -spacing.sm },
+  progress: {
+    minHeight: 50,
+    flexDirection: 'row',
+    alignItems: 'center',
+    justifyContent: 'center',
+    gap: spacing.gap,
+    borderRadius: radii.card,
+    backgroundColor: colors.raised,
+  },
   fill: { flex: 1 },
   link: { minWidth: 160 },
 });

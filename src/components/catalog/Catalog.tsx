@@ -11,6 +11,7 @@ import {
   SectionHeader,
 } from '@/src/components/ui';
 import type { CatalogItem } from '@/src/domain/catalog/catalog-items';
+import { formatCount } from '@/src/domain/text/counts';
 import { useAddPedal } from '@/src/hooks/catalog/use-add-pedal';
 import { useCatalogItems } from '@/src/hooks/catalog/use-catalog';
 import { spacing } from '@/src/theme';
@@ -27,6 +28,7 @@ export function Catalog({ rigId }: CatalogProps): ReactElement {
   const [query, setQuery] = useState('');
   const items = useCatalogItems(query);
   const addPedal = useAddPedal();
+  const availableCount = items.filter(({ type }) => type === 'profile').length;
 
   const openProfile = (id: string): void =>
     router.navigate({ pathname: '/profile/[id]', params: { id, rigId } });
@@ -51,7 +53,9 @@ export function Catalog({ rigId }: CatalogProps): ReactElement {
     <>
       <ScreenHeader
         title="Catalog"
-        subtitle={rigId === undefined ? undefined : 'Tap a pedal to add it'}
+        subtitle={
+          rigId === undefined ? formatCount(availableCount, 'profile') : 'Tap a pedal to add it'
+        }
         actions={<Button variant="text" label="New profile" onPress={openBuilder} />}
       />
       <View style={styles.search}>
@@ -61,7 +65,7 @@ export function Catalog({ rigId }: CatalogProps): ReactElement {
         <EmptyState
           icon="construct-outline"
           title="Not in the Catalog yet"
-          message="If it takes MIDI CC, you can build its profile in a few minutes. Your own profiles are always free."
+          message="If it takes MIDI CC, you can build its profile yourself, for free."
           action={{ label: 'Build a profile', onPress: openBuilder }}
         />
       ) : (

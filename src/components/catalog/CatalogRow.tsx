@@ -6,7 +6,6 @@ import { showPaywall } from '@/src/components/paywall/show-paywall';
 import { PedalThumbnail } from '@/src/components/pedal/PedalThumbnail';
 import { IconButton, ListRow, Text } from '@/src/components/ui';
 import type { ProfileSummary } from '@/src/domain/profiles/profile-summary';
-import { formatCount } from '@/src/domain/text/counts';
 import { useProfileAccess } from '@/src/hooks/entitlement/use-profile-access';
 import { colors, radii } from '@/src/theme';
 
@@ -18,17 +17,13 @@ interface CatalogRowProps {
   onAdd?: () => unknown;
 }
 
-function describeSummary({ builtIn, maker, kind, paramCount }: ProfileSummary): string {
-  return `${builtIn ? kind : maker} · ${formatCount(paramCount, 'control')}`;
-}
-
 export function CatalogRow({ summary, isNew, onOpen, onAdd }: CatalogRowProps): ReactElement {
   const isLocked = useProfileAccess(summary) === 'locked';
   const handlePress = isLocked ? () => showPaywall(summary.id) : (onAdd ?? onOpen);
   return (
     <ListRow
       title={summary.model}
-      subtitle={describeSummary(summary)}
+      subtitle={summary.builtIn ? summary.kind : summary.maker}
       leading={
         <View>
           <PedalThumbnail summary={summary} />

@@ -1,8 +1,9 @@
 import { type ReactElement, useState } from 'react';
-import { StyleSheet } from 'react-native';
+import { ActivityIndicator, StyleSheet, View } from 'react-native';
 
-import { Button, FieldError, Notice } from '@/src/components/ui';
+import { Button, Card, FieldError, Text } from '@/src/components/ui';
 import { type DeviceLink, useCcLearning } from '@/src/hooks/profile-builder/use-device-link';
+import { colors, spacing } from '@/src/theme';
 
 import type { ControlFieldProps } from './control-field-props';
 import { DeviceLinkBadges } from './DeviceLinkBadges';
@@ -35,22 +36,30 @@ export function CcField({
           icon={isListening ? 'stop' : 'ear-outline'}
           label={isListening ? 'Stop' : 'Learn'}
           onPress={() => setIsListening(!isListening)}
-          style={styles.learn}
+          style={styles.fill}
         />
       </FieldRow>
       {errors.cc ? <FieldError message={errors.cc} /> : null}
       {isListening && (
-        <Notice
-          tone="accent"
-          icon="radio"
-          title="Move the control on your pedal"
-          message="It must be connected and set to send MIDI CC."
-        >
+        <Card style={styles.prompt}>
+          <View aria-live="polite" style={styles.promptTitle}>
+            <ActivityIndicator color={colors.accent} />
+            <Text variant="button" style={styles.fill}>
+              Move the control on your pedal
+            </Text>
+          </View>
+          <Text variant="caption" color={colors.textSecondary}>
+            It must be connected and set to send MIDI CC.
+          </Text>
           <DeviceLinkBadges link={link} />
-        </Notice>
+        </Card>
       )}
     </FieldGroup>
   );
 }
 
-const styles = StyleSheet.create({ learn: { flex: 1 } });
+const styles = StyleSheet.create({
+  fill: { flex: 1 },
+  prompt: { paddingBottom: spacing.sm, gap: spacing.xs },
+  promptTitle: { flexDirection: 'row', alignItems: 'center', gap: spacing.sm },
+});

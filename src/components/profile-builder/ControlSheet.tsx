@@ -1,10 +1,10 @@
 import { type ReactElement, useState } from 'react';
 
-import { Button, showConfirmation, TextField } from '@/src/components/ui';
+import { Button, FieldError, showConfirmation, TextField } from '@/src/components/ui';
 import { applyControlForm } from '@/src/domain/profile-builder/apply-control-form';
 import type { ControlForm } from '@/src/domain/profile-builder/control-form';
 import { removeControl } from '@/src/domain/profile-builder/draft-controls';
-import { MAX_LABEL_LENGTH } from '@/src/domain/profile-builder/form-fields';
+import { type FieldErrors, MAX_LABEL_LENGTH } from '@/src/domain/profile-builder/form-fields';
 import type { ProfileDraft } from '@/src/domain/profile-builder/profile-draft';
 import { findParam } from '@/src/domain/profiles/params';
 import type { DeviceLink } from '@/src/hooks/profile-builder/use-device-link';
@@ -33,7 +33,9 @@ export function ControlSheet(props: ControlSheetProps): ReactElement {
 
   const { value: changedDraft, errors: allErrors = {} } = applyControlForm(draft, form);
   // A field that has not been filled in yet is not an error until the first submit.
-  const errors = hasSubmitted ? allErrors : { cc: form.cc === '' ? undefined : allErrors.cc };
+  const errors: FieldErrors = hasSubmitted
+    ? allErrors
+    : { cc: form.cc === '' ? undefined : allErrors.cc };
   const onChange = (changes: Partial<ControlForm>): void =>
     setForm((previous) => ({ ...previous, ...changes }));
   const fieldProps = { form, errors, onChange };
@@ -71,6 +73,7 @@ export function ControlSheet(props: ControlSheetProps): ReactElement {
       <CcField {...fieldProps} link={link} />
       <TypeAndRoleFields {...fieldProps} />
       <ValueFields {...fieldProps} />
+      {errors.options ? <FieldError message={errors.options} /> : null}
       <TryCard draft={draft} form={form} link={link} />
       <PlacementFields {...fieldProps} draft={draft} />
       {!isNew && <Button variant="danger" label="Delete control" onPress={deleteControl} />}

@@ -74,7 +74,7 @@ export function DraftOverview(props: DraftOverviewProps): ReactElement {
               title="Categories"
               subtitle={
                 categoryCount === 0
-                  ? 'Optional: effect types with their own controls'
+                  ? 'Effect types with their own controls'
                   : formatCount(categoryCount, 'category', 'categories')
               }
               hasChevron

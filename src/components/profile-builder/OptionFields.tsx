@@ -21,7 +21,8 @@ export function OptionFields({ form, errors, onChange }: ControlFieldProps): Rea
   const { options } = form;
   const hasPositions = hasFixedPositions(form.type);
   const [minCount, maxCount] = getOptionCountRange(form.type);
-  const defaultOption = options.find(({ id }) => id === form.defaultOptionId) ?? options[0];
+  const chosenOption = options.find(({ id }) => id === form.defaultOptionId);
+  const defaultOption = form.role === 'state' ? (chosenOption ?? options[0]) : chosenOption;
   const [title, noun] = describeOptions(hasPositions, form.isCategorySelector);
 
   const updateOption = (id: string, changes: Partial<OptionForm>): void =>
@@ -102,7 +103,6 @@ export function OptionFields({ form, errors, onChange }: ControlFieldProps): Rea
           </View>
         );
       })}
-      {errors.options ? <FieldError message={errors.options} /> : null}
       {addButton}
     </FieldGroup>
   );

@@ -1,3 +1,4 @@
+import type { ParamRole, ProfileParam } from '../profiles/param-schema';
 import { UserError } from '../user-error';
 import { DEFAULT_PANEL_CONTROL_COUNT } from './control-form';
 import { createParam, readRowFacts, type RowFacts, shortenLabel } from './csv-row';
@@ -18,38 +19,41 @@ export interface ProfileImport {
   ignoredColumns: string[];
 }
 
+function getRole({ name, cc, section }: RowFacts): ParamRole {
+  return guessRole(name, cc, section);
+}
+
+/** The first row with a CC gets it, unless a later one says that the CC erases something. */
+function findCcOwners(rowFacts: RowFacts[]): Map<number, RowFacts> {
+  const owners = new Map<number, RowFacts>();
+  const destructiveFacts = rowFacts.filter((facts) => getRole(facts) === 'destructive');
+  for (const facts of [...destructiveFacts, ...rowFacts]) {
+    if (!owners.has(facts.cc)) owners.set(facts.cc, facts);
+  }
+  return owners;
+}
+
 /** Throws a `UserError` when no row can be used. */
 export function importCsv(text: string, createKey: () => string): ProfileImport {
   const { rows, ignoredColumns } = readCsvTable(text);
-  const factsByCc = new Map<number, RowFacts>();
-  const destructiveCcs = new Set<number>();
-  const skippedRows: SkippedRow[] = [];
-  for (const row of rows) {
-    const skipRow = (reason: string): void => {
-      skippedRows.push({
-        rowNumber: row.rowNumber,
-        name: shortenLabel(row.getCell('name')),
-        reason,
-      });
-    };
-    const facts = readRowFacts(row);
-    if (typeof facts === 'string') {
-      skipRow(facts);
-      continue;
-    }
-    // A CC that erases under any of its names must not be sent with every preset.
-    if (guessRole(facts.name, facts.cc) === 'destructive') destructiveCcs.add(facts.cc);
-    const earlierFacts = factsByCc.get(facts.cc);
-    if (earlierFacts)
-      skipRow(`CC ${facts.cc} is already used by ${shortenLabel(earlierFacts.name)}`);
-    else factsByCc.set(facts.cc, facts);
-  }
+  const results = rows.map((row) => ({ row, facts: readRowFacts(row) }));
+  const owners = findCcOwners(
+    results.flatMap(({ facts }) => (typeof facts === 'string' ? [] : facts)),
+  );
 
-  const params = [...factsByCc.values()].map((facts) => {
-    const { name, cc, section } = facts;
-    const role = destructiveCcs.has(cc) ? 'destructive' : guessRole(name, cc, section);
-    return createParam(facts, createKey(), role);
-  });
+  const params: ProfileParam[] = [];
+  const skippedRows: SkippedRow[] = [];
+  for (const { row, facts } of results) {
+    const rowIdentity = { rowNumber: row.rowNumber, name: shortenLabel(row.getCell('name')) };
+    if (typeof facts === 'string') {
+      skippedRows.push({ ...rowIdentity, reason: facts });
+    } else if (owners.get(facts.cc) === facts) {
+      params.push(createParam(facts, createKey(), getRole(facts)));
+    } else {
+      const ownerName = shortenLabel(owners.get(facts.cc)?.name ?? '');
+      skippedRows.push({ ...rowIdentity, reason: `CC ${facts.cc} is also used by ${ownerName}` });
+    }
+  }
   if (params.length === 0) {
     const [firstRow] = skippedRows;
     if (!firstRow) throw new UserError('The file has a header but no rows.');

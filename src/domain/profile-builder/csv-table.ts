@@ -74,7 +74,7 @@ interface TableLayout {
 
 /** Reads "14", "014", "14.0", "CC 14" and "CC#14". The result can exceed 127. */
 export function parseCcNumber(text: string): number | undefined {
-  const digits = /^(?:cc)?[\s#:]*(\d+)(?:[.,]0{1,2})?$/i.exec(text)?.[1];
+  const digits = /^(?:cc)?[\s#:]*(\d+)(?:[.,]0{1,2})?$/i.exec(text.normalize('NFKC'))?.[1];
   return digits === undefined ? undefined : Number(digits);
 }
 

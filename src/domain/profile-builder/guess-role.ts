@@ -4,11 +4,11 @@ const FIRST_CHANNEL_MODE_CC = 120;
 
 // "Preset" contains "reset", and "tape" contains "tap".
 const DESTRUCTIVE_WORDS =
-  /(^|[^p])reset|eras[ei]|sav(e|ing)|stor(e|ing)|factory|\bclear|delet|\binit(iali[sz]e)?\b|writ(e|ing)|\bwipe/;
+  /(^|[^p]|\Bp)reset|eras[ei]|sav(e|ing)|stor(e|ing)|factory|\bclear|delet|\binit(iali[sz]e)?\b|writ(e|ing)|\bwipe/;
 const TRIGGER_WORDS =
-  /\btap(?!e)|\b(rec|record|overdub|undo|redo|play|stop|toggle|retrigger|trigger|next|prev|previous|increment|decrement|panic|random(i[sz]e))\b|foot ?switch|\bfs\b|(preset|bank|patch|scroll) (up|down)|(notes|sounds?) off/;
+  /\btap(?!e)|tap\b|\b(rec|record|overdub|undo|redo|play|stop|toggle|retrigger|trigger|next|prev|previous|increment|decrement|panic|load|copy|random(i[sz]e))\b|foot ?switch|\bfs\b|(preset|bank|patch|scroll) (up|down)|(notes|sounds?) off/;
 const PERFORMANCE_WORDS =
-  /\b(expression|exp|looper|freeze|hold|infinite|tuner|breath|damper|sostenuto|n?rpn)\b|wheel|(sustain|foot|soft) (pedal|control)|bank select|data entry/;
+  /\b(expression|exp|looper|freeze|hold|infinite|tuner|breath|damper|sostenuto|n?rpn)\b|wheel|(sustain|foot|soft) (pedal|control)|^(lsb )?bank\b|bank ?sel|preset$|calibrat|data entry/;
 const GLOBAL_WORDS = /\b(global|system|midi)\b|local control/;
 
 /** Lowercase words, also from "TapTempo" and "factory_reset". */

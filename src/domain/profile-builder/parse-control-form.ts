@@ -62,7 +62,9 @@ function createButtonSchema({ original }: ControlForm): ValueSchema {
 }
 
 function createPositionsSchema(form: ControlForm): ValueSchema {
-  const defaultIndex = form.options.findIndex(({ id }) => id === form.defaultOptionId);
+  const chosenIndex = form.options.findIndex(({ id }) => id === form.defaultOptionId);
+  // Only role `state` requires a default.
+  const defaultIndex = form.role === 'state' ? Math.max(chosenIndex, 0) : chosenIndex;
   return z
     .object({ options: createOptionsField(form, dataByteField) })
     .transform(({ options }) => ({
@@ -71,7 +73,7 @@ function createPositionsSchema(form: ControlForm): ValueSchema {
         options.map(({ value }) => value),
       ),
       options,
-      defaultValue: options[Math.max(defaultIndex, 0)]?.value,
+      defaultValue: options[defaultIndex]?.value,
     }));
 }
 

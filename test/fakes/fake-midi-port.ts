@@ -5,7 +5,7 @@ import type { LinkState, MidiPort, WirelessTransport } from '@/src/services/midi
 import { PortEvents } from '@/src/services/midi/port-events';
 import type { Unsubscribe } from '@/src/services/unsubscribe';
 
-export interface Transmission {
+interface Transmission {
   destinationId: string;
   bytes: MidiBytes;
   /** `performance.now()` at transmission. */

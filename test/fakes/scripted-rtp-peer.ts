@@ -1,6 +1,6 @@
 type Channel = 'control' | 'data';
 
-export const PEER_SSRC = [0x0a, 0x0b, 0x0c, 0x0d];
+const PEER_SSRC = [0x0a, 0x0b, 0x0c, 0x0d];
 
 export function getCommandName(datagram: readonly number[]): string {
   return datagram[0] === 0xff ? String.fromCharCode(...datagram.slice(2, 4)) : 'RTP';

@@ -22,7 +22,7 @@ interface PeerSession extends EventEmitter {
   end(callback: () => void): void;
 }
 
-export interface CapturedDatagram {
+interface CapturedDatagram {
   channel: Channel;
   bytes: readonly number[];
 }

@@ -26,7 +26,7 @@ export type SessionEndReason = 'rejected' | 'timeout' | 'ended-by-peer' | 'close
 
 type Phase = 'inviting-control' | 'inviting-data' | 'synchronizing' | 'open' | 'ended';
 
-export interface SessionOptions {
+interface SessionOptions {
   /** `host` is a numeric address, in the form that `receiveDatagram` is given. */
   peer: PeerAddress;
   sendDatagram(channel: Channel, bytes: Datagram): void;

@@ -11,6 +11,8 @@ import { useProfile } from '@/src/hooks/use-pedals';
 import { colors } from '@/src/theme';
 
 import { EditorPane } from '../editor/EditorPane';
+import { CaptureButton } from '../pedal-memory/CaptureActions';
+import { useMemoryMenuItems } from '../pedal-memory/use-memory-menu-items';
 import { EmptyState, IconButton, ScreenHeader } from '../ui';
 import { showCollectionMenu } from './collection-menu';
 import { ColorChip } from './ColorChip';
@@ -25,6 +27,7 @@ export function CollectionDetail(content: CollectionContent): ReactElement {
   const { collection, pedal, presets } = content;
   const { library } = useRuntime();
   const pedalName = getPedalName(useProfile(pedal.profileId));
+  const memoryItems = useMemoryMenuItems(pedal.id);
   const { height } = useWindowDimensions();
   const hasEditorPane = useIsWideLayout() && height >= EDITOR_PANE_MIN_HEIGHT;
   const [chosenPresetId, setChosenPresetId] = useState<string>();
@@ -47,7 +50,12 @@ export function CollectionDetail(content: CollectionContent): ReactElement {
             <IconButton
               icon="ellipsis-horizontal"
               label="Collection options"
-              onPress={() => showCollectionMenu(library, collection, { onDeleted: router.back })}
+              onPress={() =>
+                showCollectionMenu(library, collection, {
+                  extraItems: memoryItems.listItems(collection),
+                  onDeleted: router.back,
+                })
+              }
             />
           </>
         }
@@ -81,7 +89,9 @@ export function CollectionDetail(content: CollectionContent): ReactElement {
           title="No presets yet"
           message={`A preset is one ${pedalName} sound: every knob and switch, under a name you choose.`}
           action={{ label: 'Create a preset', icon: 'add', onPress: addPreset }}
-        />
+        >
+          <CaptureButton collection={collection} />
+        </EmptyState>
       )}
     </>
   );

@@ -9,6 +9,7 @@ import { formatCount } from '@/src/domain/text/counts';
 import { useProfile } from '@/src/hooks/use-pedals';
 import { COLLECTION_COLORS, colors } from '@/src/theme';
 
+import { useMemoryMenuItems } from '../pedal-memory/use-memory-menu-items';
 import { PedalThumbnail } from '../pedal/PedalThumbnail';
 import { CardGroup, IconButton, ListRow, type MenuItem } from '../ui';
 import { showCollectionMenu } from './collection-menu';
@@ -31,6 +32,7 @@ export function PedalCollections({
 }: PedalCollectionsProps): ReactElement {
   const { library } = useRuntime();
   const profile = useProfile(pedal.profileId);
+  const memoryItems = useMemoryMenuItems(pedal.id);
   const [isReordering, setIsReordering] = useState(false);
   const pedalName = getPedalName(profile);
 
@@ -85,7 +87,9 @@ export function PedalCollections({
                 label={`Options for ${collection.name}`}
                 color={colors.textSecondary}
                 onPress={() =>
-                  showCollectionMenu(library, collection, { extraItems: [reorderItem] })
+                  showCollectionMenu(library, collection, {
+                    extraItems: [reorderItem, ...memoryItems.listItems(collection)],
+                  })
                 }
               />
             }

@@ -14,6 +14,7 @@ import { spacing } from '@/src/theme';
 import { ConnectionBadge } from '../connection/ConnectionBadge';
 import { ConnectionSheet } from '../connection/ConnectionSheet';
 import { TRANSPORT_LABELS } from '../connection/transports';
+import { useMemoryMenuItems } from '../pedal-memory/use-memory-menu-items';
 import { PedalThumbnail } from '../pedal/PedalThumbnail';
 import { ListRow, type MenuItem, showMenu } from '../ui';
 import { getPedalName } from './pedal-name';
@@ -23,6 +24,7 @@ import { createDeleteItem } from './record-actions';
 export function PedalRow({ pedal }: { pedal: RigPedal }): ReactElement {
   const { library } = useRuntime();
   const profile = useProfile(pedal.profileId);
+  const memoryItems = useMemoryMenuItems(pedal.id);
   const [openSheet, setOpenSheet] = useState<'connection' | 'settings' | null>(null);
   const createPreset = useCreatePreset((presetId) => router.navigate(`/preset/${presetId}`));
   const name = getPedalName(profile);
@@ -47,6 +49,7 @@ export function PedalRow({ pedal }: { pedal: RigPedal }): ReactElement {
       items: [
         { label: 'New preset', icon: 'add', onPress: () => createPreset.run(pedal) },
         ...collectionItems,
+        ...memoryItems.listItems(),
         { label: 'Connection', icon: 'link-outline', onPress: () => setOpenSheet('connection') },
         {
           label: 'Channel and timing',

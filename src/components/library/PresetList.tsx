@@ -8,6 +8,8 @@ import { reportFailure } from '@/src/hooks/use-action';
 import { useProfile } from '@/src/hooks/use-pedals';
 import { colors } from '@/src/theme';
 
+import { CaptureButton, ResumeCaptureNotice } from '../pedal-memory/CaptureActions';
+import { useMemoryMenuItems } from '../pedal-memory/use-memory-menu-items';
 import { DragHandle, IconButton, ListRow, SearchField, SortableList } from '../ui';
 import { KnobPreview } from './KnobPreview';
 import { PlaceholderCard } from './PlaceholderCard';
@@ -28,6 +30,7 @@ export function PresetList({
 }: PresetListProps): ReactElement {
   const { library } = useRuntime();
   const profile = useProfile(pedal.profileId);
+  const memoryItems = useMemoryMenuItems(pedal.id);
   const [searchText, setSearchText] = useState('');
   const searchResults = usePresetSearch(searchText, collection.id).data;
   const isSearching = searchText.trim() !== '';
@@ -37,7 +40,8 @@ export function PresetList({
   const renderPreset = (preset: PresetSummary): ReactElement => {
     const isSelected = preset.id === selectedPresetId;
     const iconColor = isSelected ? colors.onAccent : colors.textSecondary;
-    const openMenu = (): void => showPresetMenu(library, collection, preset);
+    const openMenu = (): void =>
+      showPresetMenu(library, collection, preset, memoryItems.listPresetItems(preset));
     return (
       <ListRow
         title={preset.name}
@@ -74,8 +78,10 @@ export function PresetList({
       getKey={(preset) => preset.id}
       renderItem={renderPreset}
       onMove={(preset, toIndex) => reportFailure(() => library.presets.move(preset.id, toIndex))}
+      footer={isSearching ? undefined : <CaptureButton collection={collection} />}
       header={
         <>
+          <ResumeCaptureNotice collection={collection} />
           <StateSlotButtons collection={collection} presets={presets} onOpenPreset={onOpenPreset} />
           <SearchField
             placeholder="Search name, notes or tag"

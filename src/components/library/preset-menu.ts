@@ -15,6 +15,7 @@ export function showPresetMenu(
   library: Library,
   collection: Collection,
   preset: PresetSummary,
+  extraItems: MenuItem[],
 ): void {
   showMenu({
     title: preset.name,
@@ -40,6 +41,7 @@ export function showPresetMenu(
         icon: 'arrow-redo-outline',
         onPress: () => reportFailure(() => showTransferMenu(library, collection, preset, 'Move')),
       },
+      ...extraItems,
       createDeleteItem('Delete preset', library.presets, preset),
     ],
   });

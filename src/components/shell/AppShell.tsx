@@ -6,6 +6,7 @@ import { KeyboardProvider } from 'react-native-keyboard-controller';
 
 import { colors } from '@/src/theme';
 
+import { SaveModePrompt } from '../pedal-memory/SaveModePrompt';
 import { KeepAwakeSetting } from '../settings/KeepAwakeSetting';
 import { OverlayHost } from '../ui';
 
@@ -29,6 +30,7 @@ export function AppShell({ children }: { children: ReactNode }): ReactElement {
           <StatusBar style="light" />
           <KeepAwakeSetting />
           <OverlayHost>{children}</OverlayHost>
+          <SaveModePrompt />
         </ThemeProvider>
       </KeyboardProvider>
     </GestureHandlerRootView>

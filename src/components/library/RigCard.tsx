@@ -12,10 +12,11 @@ import { colors, radii, spacing } from '@/src/theme';
 import { IconButton, ListRow, SwipeToDelete, Touchable } from '../ui';
 import { Pedalboard } from './Pedalboard';
 import { confirmDelete } from './record-actions';
-import { showRigMenu } from './rig-menu';
+import { useRigMenu } from './use-rig-menu';
 
 export function RigCard({ rig }: { rig: RigSummary }): ReactElement {
   const { library } = useRuntime();
+  const openMenu = useRigMenu(rig);
   const summaries = usePedalTargets(rig.id).map(({ profile }) => summarizeProfile(profile));
   const counts = [formatCount(rig.pedalCount, 'pedal'), formatCount(rig.presetCount, 'preset')];
   return (
@@ -34,7 +35,7 @@ export function RigCard({ rig }: { rig: RigSummary }): ReactElement {
                 <IconButton
                   icon="ellipsis-horizontal"
                   label={`Options for ${rig.name}`}
-                  onPress={() => showRigMenu(library, rig)}
+                  onPress={openMenu}
                 />
               }
             />

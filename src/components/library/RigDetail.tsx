@@ -21,8 +21,8 @@ import { getPedalName } from './pedal-name';
 import { PedalRow } from './PedalRow';
 import { PlaceholderCard } from './PlaceholderCard';
 import { ReorderSheet } from './ReorderSheet';
-import { showRigMenu } from './rig-menu';
 import { RigProjects } from './RigProjects';
+import { useRigMenu } from './use-rig-menu';
 
 export function RigDetail(content: RigContent): ReactElement {
   const { rig, pedals, projects } = content;
@@ -35,6 +35,7 @@ export function RigDetail(content: RigContent): ReactElement {
     disabled: content[list].length < 2,
     onPress: () => setReorderedList(list),
   }));
+  const openMenu = useRigMenu(rig, { extraItems, onDeleted: router.back });
 
   const pedalSection = (
     <>
@@ -75,11 +76,7 @@ export function RigDetail(content: RigContent): ReactElement {
         actions={
           <>
             <MonitorButton />
-            <IconButton
-              icon="ellipsis-horizontal"
-              label="Rig options"
-              onPress={() => showRigMenu(library, rig, { extraItems, onDeleted: router.back })}
-            />
+            <IconButton icon="ellipsis-horizontal" label="Rig options" onPress={openMenu} />
           </>
         }
       />

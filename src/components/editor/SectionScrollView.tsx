@@ -13,7 +13,7 @@ import { JUMP_BAR_HEIGHT, SectionJumpBar } from './SectionJumpBar';
 
 const MIN_JUMP_BAR_SECTION_COUNT = 3;
 /** Panels within this distance of the viewport are mounted. Each one holds a GPU surface. */
-const OVERSCAN_DISTANCE = 400;
+const OVERSCAN_DISTANCE = 280;
 /** The set of mounted panels is reconsidered once per this distance scrolled. */
 const SCROLL_STEP = 160;
 

@@ -7,6 +7,7 @@ import { colors, radii, spacing } from '@/src/theme';
 
 import { Button } from './Button';
 import { Icon } from './Icon';
+import { useSheetStack } from './sheet-stack';
 import { Text } from './Text';
 import { TONES } from './tones';
 
@@ -18,6 +19,7 @@ const BOTTOM_OFFSET = 96;
 export function ToastHost(): ReactElement | null {
   const toast = useToastStore((state) => state.toast);
   const insets = useSafeAreaInsets();
+  const hasOpenSheet = useSheetStack((sheetIds) => sheetIds.length > 0);
 
   useEffect(() => hideToast, []);
   useEffect(() => {
@@ -30,8 +32,12 @@ export function ToastHost(): ReactElement | null {
 
   if (!toast) return null;
   const { message, tone, action } = toast;
+  // A sheet and its keyboard take the bottom of the screen.
+  const position = hasOpenSheet
+    ? { top: insets.top + spacing.sm }
+    : { bottom: insets.bottom + BOTTOM_OFFSET };
   return (
-    <View style={[styles.frame, { bottom: insets.bottom + BOTTOM_OFFSET }]}>
+    <View style={[styles.frame, position]}>
       <View role="status" style={[styles.toast, action ? null : styles.passive]}>
         <Icon name={TONES[tone].icon} size={20} color={TONES[tone].content} />
         <Text variant="button" style={styles.message}>

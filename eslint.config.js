@@ -44,7 +44,8 @@ module.exports = defineConfig([
           ],
         },
       ],
-      'no-restricted-globals': ['error', '__DEV__'],
+      // The app makes no request of its own, and has no branch for development.
+      'no-restricted-globals': ['error', '__DEV__', 'fetch', 'XMLHttpRequest', 'WebSocket'],
     },
   },
   {

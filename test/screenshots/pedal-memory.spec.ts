@@ -21,6 +21,7 @@ function setFaults(page, pedalName, faults) {
 
 test('Save on Pedal with a verified write', async ({ page }) => {
   await openApp(page, '/preset/worn-tape-slap');
+  await getControl(page, 'Read from Pedal').waitFor();
   await captureScreen(page, 'pedal-memory-editor');
   await tapControl(page, 'Save on Pedal');
   await captureWhenShown(page, '5 · 02B', 'slot-picker');

@@ -40,7 +40,7 @@ export function ResumeCaptureNotice({
   return (
     <Notice
       title="This capture is incomplete"
-      message={`The slots from ${formatSlotLabel(profile, captureNextSlot)} on have not been read.`}
+      message={`Slot ${formatSlotLabel(profile, captureNextSlot)} and those after it have not been read.`}
     >
       <Button label="Resume capture" onPress={openSheet} />
     </Notice>

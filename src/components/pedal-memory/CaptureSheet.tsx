@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import { type ReactElement, useState } from 'react';
+import { StyleSheet } from 'react-native';
 
 import { Button, Notice, Sheet, Text, TextField } from '@/src/components/ui';
 import { useRuntime } from '@/src/context/RuntimeProvider';
@@ -9,7 +10,7 @@ import { listWritableSlots } from '@/src/domain/profiles/slots';
 import { formatCount } from '@/src/domain/text/counts';
 import { useTransfer } from '@/src/hooks/pedal-memory/use-transfer';
 import { captureBank, type CaptureProgress } from '@/src/services/pedal-memory/capture-bank';
-import { colors } from '@/src/theme';
+import { colors, spacing } from '@/src/theme';
 
 import { AudibleChangeNotice } from './AudibleChangeNotice';
 import { BankProgressView } from './BankProgressView';
@@ -30,7 +31,7 @@ export function CaptureSheet(props: CaptureSheetProps): ReactElement {
   const { pedal, projectId, onClose } = props;
   const { profile } = pedal;
   const { clock } = useRuntime().services;
-  const [initialName] = useState(() => createDefaultName(profile.model, clock.now()));
+  const [initialName] = useState(() => createDefaultName(clock.now()));
   const [name, setName] = useState(initialName);
   const [nameError, setNameError] = useState<string>();
   const [progress, setProgress] = useState<CaptureProgress | null>(null);
@@ -134,6 +135,7 @@ export function CaptureSheet(props: CaptureSheetProps): ReactElement {
           label="Collection name"
           value={name}
           error={nameError}
+          containerStyle={styles.nameField}
           maxLength={MAX_CAPTURE_NAME_LENGTH}
           autoCapitalize="words"
           returnKeyType="done"
@@ -145,7 +147,9 @@ export function CaptureSheet(props: CaptureSheetProps): ReactElement {
   );
 }
 
-function createDefaultName(model: string, nowMs: number): string {
+function createDefaultName(nowMs: number): string {
   const date = new Date(nowMs).toLocaleDateString('en-US', { month: 'short', day: 'numeric' });
-  return `${model} backup, ${date}`;
+  return `${date} backup`;
 }
+
+const styles = StyleSheet.create({ nameField: { marginTop: spacing.sm } });

@@ -39,7 +39,7 @@ export function RestoreOutcome({ pedal, progress, failure }: RestoreOutcomeProps
         <Notice
           tone="error"
           title={`${formatCount(failedLabels.length, 'slot')} could not be restored`}
-          message={`${formatList(failedLabels)} didn’t read back as written.`}
+          message={`${formatList(failedLabels)} couldn’t be read, or didn’t keep what was written.`}
         />
       )}
       <Text color={colors.textSecondary}>

@@ -54,6 +54,11 @@ export function describeFailure(
         title: 'Your library couldn’t be updated',
         message: 'Check your free storage and try again.',
       };
+    case 'invalid-profile':
+      return {
+        title: 'This profile can’t reach that slot',
+        message: 'Check its slot count and its store command in the profile builder.',
+      };
     case 'cancelled':
     case 'superseded':
       return { title: 'Stopped', message: '' };

@@ -35,7 +35,7 @@ export function describePrompt(
         title: `Now save it on ${model}`,
         message:
           instructions ??
-          `The pedal is on slot ${slotLabel} and has your sound. Save it there with the pedal’s own controls.`,
+          `Your sound was sent. Check that the pedal is on slot ${slotLabel}, then save with its own controls.`,
         confirmLabel: 'I saved it',
       };
   }

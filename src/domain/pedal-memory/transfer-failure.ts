@@ -17,6 +17,8 @@ export type TransferFailure =
   /** Another pedal would obey the Program Change and the store CC. */
   | 'shared-channel'
   | 'backgrounded'
+  /** A custom profile's store command or bank select cannot encode the slot. */
+  | 'invalid-profile'
   /** A write to the library failed. */
   | 'storage';
 

@@ -82,6 +82,7 @@ export function useTransfer<Result>(
 }
 
 function getFailure(error: unknown, { cancelReason }: ActiveRun): TransferFailure {
+  if (error instanceof RangeError) return 'invalid-profile';
   // The library is the only other thing that a transfer touches.
   if (!(error instanceof TransferError)) return 'storage';
   return error.failure === 'cancelled' ? cancelReason : error.failure;

@@ -48,9 +48,10 @@ export async function compareBank(
   const foundContents: SlotContent[] = [];
   await runMemoryTransfer(context, 'read', async (client) => {
     for (const entry of entries) {
-      const current = await client.readSlot(entry.pedalSlot);
-      const currentName = getDumpTitle(profile, current);
-      if (!isDumpDataEqual(current.bytes, entry.dump.bytes)) {
+      // One unreadable slot must not keep the others from being restored.
+      const current = await catchFailures(['corrupt', 'refused'], client.readSlot(entry.pedalSlot));
+      const currentName = current ? getDumpTitle(profile, current) : 'an unreadable preset';
+      if (!current || !isDumpDataEqual(current.bytes, entry.dump.bytes)) {
         differences.push({ ...entry, currentName });
       } else if (entry.preset.pedalSlot === null) {
         foundContents.push(getSlotContent(profile, entry));

@@ -65,6 +65,12 @@ describe('with slots 1 and 3 changed after the capture', () => {
     expect(rig.simulatedPedal.storedSlots).toEqual([]);
   });
 
+  test('an unreadable slot is reported, and the others are written', async () => {
+    rig.simulatedPedal.slots[0][11] = 0xf7;
+    expect((await runRestore(rig)).map(({ pedalSlot }) => pedalSlot)).toEqual([0]);
+    expect(rig.simulatedPedal.storedSlots).toEqual([1, 3]);
+  });
+
   test('only they are written', async () => {
     await runRestore(rig);
     expect(rig.simulatedPedal.storedSlots).toEqual([1, 3]);

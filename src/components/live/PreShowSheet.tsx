@@ -7,7 +7,7 @@ import type { ResolvedSetlist } from '@/src/domain/library/resolved-song';
 import type { SetlistFinding } from '@/src/domain/live/validate-setlist';
 import { useSetlistFindings } from '@/src/hooks/live/use-setlist-findings';
 import { useResolvedSetlist } from '@/src/hooks/songs/use-song-queries';
-import { colors, radii, spacing } from '@/src/theme';
+import { colors, radii } from '@/src/theme';
 
 import { showPaywall } from '../paywall/show-paywall';
 import { showEntryPicker } from '../songs/EntryPickerSheet';

@@ -1,5 +1,6 @@
 import type { Preset } from '../library/records';
 import type { ResolvedEntry, ResolvedSection } from '../library/resolved-song';
+import { decodeChannelMessage } from '../midi/channel-message';
 import type { OutputMessage } from '../midi/message-schedule';
 import {
   buildBypassMessages,
@@ -7,6 +8,7 @@ import {
   buildValueMessages,
 } from '../midi/pedal-messages';
 import type { PedalTarget } from '../midi/pedal-target';
+import { STATUS } from '../midi/status';
 import { buildPresetMessages, canUseSysEx } from '../pedal-memory/preset-messages';
 
 /** The messages that take one pedal to one section entry. */
@@ -48,23 +50,40 @@ function buildPresetCue(
   preset: Preset,
   rigPedals: readonly PedalTarget[],
 ): Pick<PedalCue, 'messages' | 'slotShortcut'> {
-  const { pedalSlot, slotValues } = preset;
+  const { pedalSlot } = preset;
   if (pedalSlot === null || pedalSlot >= pedal.profile.slotCount) {
     const loadsDump = canUseSysEx(pedal, rigPedals);
     return { messages: buildPresetMessages(pedal, preset, { loadsDump }), slotShortcut: null };
   }
 
   const recall = buildRecallMessages(pedal, pedalSlot);
-  const options = { loadsDump: false, recalledValues: slotValues };
   const bypassValues = Object.entries(preset.values).filter(
     ([key]) => key in pedal.profile.bypassValues,
   );
   return {
-    messages: [...recall, ...buildPresetMessages(pedal, preset, options)],
+    messages: [...recall, ...buildMessagesAfterRecall(pedal, preset)],
     slotShortcut: isUneditedSinceStore(preset)
       ? { recall, engage: buildValueMessages(pedal, Object.fromEntries(bypassValues)) }
       : null,
   };
+}
+
+/**
+ * Microcosm selects its effect by Program Change, which would leave the slot that was just recalled.
+ * That message is omitted when the slot is known to hold the same effect.
+ */
+function buildMessagesAfterRecall(pedal: PedalTarget, preset: Preset): OutputMessage[] {
+  const { values, slotValues } = preset;
+  const messages = buildPresetMessages(pedal, preset, {
+    loadsDump: false,
+    recalledValues: slotValues,
+  });
+  const isEffectRecalled = pedal.profile.params.every(
+    ({ key, cc }) => cc !== null || values[key] === slotValues?.[key],
+  );
+  return isEffectRecalled
+    ? messages.filter(({ bytes }) => decodeChannelMessage(bytes)?.status !== STATUS.programChange)
+    : messages;
 }
 
 function isUneditedSinceStore({ values, slotValues }: Preset): boolean {

@@ -1,0 +1,129 @@
+import { act, screen } from '@testing-library/react-native';
+import { router } from 'expo-router';
+
+import { FakeCloudAccount, FakeSyncStore } from '@/dev/sync/fake-cloud';
+import { startAppRuntime } from '@/src/services/app-runtime';
+
+import { createDevice } from '../create-device';
+import { pressKey } from '../fakes/fake-keyboard';
+import { advanceTime, pressButton, renderApp } from '../render-app';
+
+const SYNC_POLL_MS = 65_000;
+
+const getHeading = (name) => screen.getByRole('heading', { name });
+
+async function openRoute(href) {
+  act(() => router.navigate(href));
+  await advanceTime();
+}
+
+/** Its first two songs have three sections each. */
+async function startSet(options = { hasDemo: true }) {
+  const app = await renderApp({ url: '/live', ...options });
+  await pressButton('Start Friday at the Anchor');
+  return app;
+}
+
+test("three taps on Next show and log the second song's first section", async () => {
+  const { runtime } = await startSet();
+  await pressButton('Next');
+  await pressButton('Next');
+  runtime.midiLog.clear();
+
+  await pressButton('Next');
+
+  expect(getHeading('Paper Moon Motel')).toBeOnTheScreen();
+  expect(getHeading('Verse')).toBeOnTheScreen();
+  const { entries } = runtime.midiLog.getSnapshot();
+  for (const bytes of [
+    [0xc3, 1],
+    [0xc0, 5],
+    [0xc2, 1],
+    [0xb0, 14, 61],
+  ]) {
+    expect(entries).toContainEqual(expect.objectContaining({ dir: 'out', status: 'ok', bytes }));
+  }
+});
+
+test('a pedal that was offline shows Not sent until one tap resends it', async () => {
+  const { port } = await startSet();
+  act(() => port.unplug('widi-master'));
+  await pressButton('Next');
+  expect(screen.getByText('1 offline')).toBeOnTheScreen();
+  act(() => port.plug('widi-master'));
+  await advanceTime();
+
+  await pressButton('MOOD MKII: Off, Not sent');
+
+  expect(screen.getByLabelText('MOOD MKII: Off, Sent')).toBeOnTheScreen();
+});
+
+test('returning to the tab sends nothing', async () => {
+  const { port } = await startSet();
+  await openRoute('/settings');
+  port.clearTransmissions();
+
+  await openRoute('/live');
+
+  expect(port.transmissions).toEqual([]);
+});
+
+test('a page turner moves only while Live is in front', async () => {
+  await startSet();
+  act(() => pressKey('PageDown'));
+  await openRoute('/settings');
+  act(() => pressKey('PageDown'));
+  await openRoute('/live');
+
+  expect(getHeading('Verse')).toBeOnTheScreen();
+});
+
+test('a learned footswitch moves once for a press and its release', async () => {
+  const { port } = await startSet();
+  const stomp = async () => {
+    for (const value of [127, 0]) {
+      act(() => port.receive('widi-jack', [0xbf, 80, value]));
+      await advanceTime();
+    }
+  };
+  await openRoute('/live-triggers');
+  await pressButton('Learn Next');
+  await stomp();
+  act(() => router.back());
+  await advanceTime();
+
+  await stomp();
+
+  expect(getHeading('Verse')).toBeOnTheScreen();
+});
+
+test('incoming sync waits until Live leaves the front', async () => {
+  const account = new FakeCloudAccount();
+  const phone = await createDevice({ hasDemo: true, syncStore: new FakeSyncStore(account) });
+  const { library } = await startSet({ device: phone });
+  await advanceTime(SYNC_POLL_MS);
+  const tabletDevice = await createDevice({ syncStore: new FakeSyncStore(account) });
+  const tablet = await startAppRuntime(tabletDevice.services);
+  await tablet.sync.syncNow();
+  await tablet.library.songs.update('low-tide', { name: 'High Tide' });
+  await advanceTime(SYNC_POLL_MS);
+  tablet.dispose();
+  expect(getHeading('Low Tide')).toBeOnTheScreen();
+
+  await openRoute('/settings');
+
+  expect((await library.songs.get('low-tide')).name).toBe('High Tide');
+});
+
+test('a locked pedal is named, and its finding opens no Paywall during a set', async () => {
+  const { services } = await renderApp({ url: '/live', hasDemo: true });
+  services.clock.offsetMs = 15 * 24 * 60 * 60 * 1000;
+  await pressButton('Start Friday at the Anchor');
+  expect(screen.getByLabelText('TimeLine: Octave Ice Swell, Locked')).toBeOnTheScreen();
+
+  await pressButton('Set options');
+  await pressButton('Pre-show check');
+
+  expect(screen.getByText('TimeLine is locked')).toBeOnTheScreen();
+  expect(screen.queryByRole('button', { name: /TimeLine is locked/ })).toBeNull();
+});

@@ -1,0 +1,25 @@
+import { act } from '@testing-library/react-native';
+import { router } from 'expo-router';
+
+import { advanceTime, pressButton, renderApp } from '../render-app';
+
+test('the screen is still held awake after 5 idle minutes in Live', async () => {
+  const { services } = await renderApp({ url: '/live', hasDemo: true });
+  await pressButton('Start Friday at the Anchor');
+  const deactivate = jest.spyOn(services.keepAwake, 'deactivate');
+
+  await advanceTime(5 * 60 * 1000);
+
+  expect(services.keepAwake.isHeld).toBe(true);
+  expect(deactivate).not.toHaveBeenCalled();
+});
+
+test('the hold is released when Live loses focus', async () => {
+  const { services } = await renderApp({ url: '/live', hasDemo: true });
+  await pressButton('Start Friday at the Anchor');
+
+  act(() => router.navigate('/settings'));
+  await advanceTime();
+
+  expect(services.keepAwake.isHeld).toBe(false);
+});

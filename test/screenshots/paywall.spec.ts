@@ -11,6 +11,10 @@ test('trial notice and kept profile', async ({ page }) => {
   await captureScreen(page, 'trial-notice');
   await getControl(page, 'See prices').tap();
   await captureScreen(page, 'paywall-trial');
+  await getControl(page, 'One profile', 'radio').tap();
+  await getControl(page, 'Choose a profile').tap();
+  await captureScreen(page, 'paywall-profile-picker');
+  await getControl(page, 'Cancel').tap();
   await getControl(page, 'Not now').tap();
 
   await endTrial(page);
@@ -39,7 +43,7 @@ test('Paywall of a locked profile', async ({ page }) => {
   await setStoreMode(page, 'slow');
   await getControl(page, 'Try again').tap();
   await captureScreen(page, 'paywall-loading');
-  await page.getByText('$49.99').waitFor();
+  await page.getByText('Buy Lifetime for $49.99').waitFor();
   await captureScreen(page, 'paywall');
 
   for (const mode of ['pending', 'cancelled', 'refused', 'offline']) {

@@ -11,29 +11,28 @@ import { colors, radii, spacing } from '@/src/theme';
 
 import { PedalFan } from './PedalFan';
 
-function describeStatus(lifetime: boolean, trialDaysLeft: number): [string, string] {
-  if (lifetime) return ['Lifetime', 'Every profile is yours, and each new one on its release.'];
-  if (trialDaysLeft === 0) {
-    return ['Your trial has ended', 'Your presets are safe. Only sending is locked.'];
-  }
-  return [
-    `${formatCount(trialDaysLeft, 'day')} left in your trial`,
-    'Every profile works until then.',
-  ];
+export function describeTrial(trialDaysLeft: number): string {
+  if (trialDaysLeft === 0) return 'Your trial has ended';
+  return `${formatCount(trialDaysLeft, 'day')} left in your trial`;
+}
+
+function describeAccess(lifetime: boolean, trialDaysLeft: number): string {
+  if (lifetime) return 'Every profile is yours, and each new one on its release.';
+  if (trialDaysLeft === 0) return 'Your presets are safe. Only sending is locked.';
+  return 'Every profile works until then.';
 }
 
 /** The state of the trial or of Lifetime, beside one pedal or a few that stand for the catalog. */
 export function EntitlementSummary({ summary }: { summary?: ProfileSummary }): ReactElement {
   const { lifetime, trialDaysLeft } = useEntitlement();
-  const [title, message] = describeStatus(lifetime, trialDaysLeft);
   return (
     <View style={styles.row}>
       {summary ? <PedalThumbnail summary={summary} width={64} /> : <PedalFan />}
       <View style={styles.texts}>
-        <Text variant="headline">{title}</Text>
+        <Text variant="headline">{lifetime ? 'Lifetime' : describeTrial(trialDaysLeft)}</Text>
         {!lifetime && trialDaysLeft > 0 && <TrialMeter daysLeft={trialDaysLeft} />}
         <Text variant="caption" color={colors.textSecondary}>
-          {message}
+          {describeAccess(lifetime, trialDaysLeft)}
         </Text>
       </View>
     </View>

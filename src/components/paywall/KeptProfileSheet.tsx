@@ -1,99 +1,26 @@
-import { type ReactElement, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
+import type { ReactElement } from 'react';
 
-import { PedalThumbnail } from '@/src/components/pedal/PedalThumbnail';
-import {
-  CardList,
-  EmptyState,
-  ListRow,
-  SearchField,
-  SectionHeader,
-  Sheet,
-  showOverlay,
-} from '@/src/components/ui';
+import { showOverlay } from '@/src/components/ui';
 import { showToast } from '@/src/context/toast-store';
-import type { ProfileSummary } from '@/src/domain/profiles/profile-summary';
-import { useCatalogItems } from '@/src/hooks/catalog/use-catalog';
-import { useRigSummaries } from '@/src/hooks/entitlement/use-catalog-summaries';
-import { useEntitlement } from '@/src/hooks/entitlement/use-entitlement';
-import { spacing } from '@/src/theme';
 
+import { ProfilePickerSheet } from './ProfilePickerSheet';
 import { useKeepProfile } from './use-keep-profile';
-
-/** A string is a section title. */
-type ListItem = ProfileSummary | string;
 
 export function showKeptProfileSheet(): void {
   showOverlay('kept-profile', (close) => <KeptProfileSheet onClose={close} />);
 }
 
-function createSection(title: string, summaries: ProfileSummary[]): ListItem[] {
-  return summaries.length > 0 ? [title, ...summaries] : [];
-}
-
-/** The released catalog profiles that the user does not own, with those of their rigs first. */
-function useCandidates(query: string): ListItem[] {
-  const { ownedProfileIds } = useEntitlement();
-  const rigProfileIds = new Set(useRigSummaries().map(({ id }) => id));
-  const candidates = useCatalogItems(query)
-    .flatMap((item) => (item.type === 'profile' ? [item.summary] : []))
-    .filter(({ id, builtIn }) => builtIn && !ownedProfileIds.includes(id));
-  const rigSummaries = candidates.filter(({ id }) => rigProfileIds.has(id));
-  const otherSummaries = candidates.filter(({ id }) => !rigProfileIds.has(id));
-  return [
-    ...createSection('On your rigs', rigSummaries),
-    ...createSection('Catalog', otherSummaries),
-  ];
-}
-
 function KeptProfileSheet({ onClose }: { onClose: () => void }): ReactElement {
-  const [query, setQuery] = useState('');
-  const items = useCandidates(query);
   const keepProfile = useKeepProfile(({ model }) => {
     onClose();
     showToast(`${model} is yours to keep`);
   });
-
-  const renderItem = (item: ListItem): ReactElement =>
-    typeof item === 'string' ? (
-      <SectionHeader title={item} />
-    ) : (
-      <ListRow
-        title={item.model}
-        subtitle={`${item.maker} · ${item.kind}`}
-        leading={<PedalThumbnail summary={item} width={36} />}
-        hasChevron
-        onPress={() => keepProfile.run(item)}
-      />
-    );
-
   return (
-    <Sheet
+    <ProfilePickerSheet
       title="Choose your free profile"
       subtitle="It stays unlocked forever. You choose once."
-      closeLabel="Later"
-      hasOwnScroll
+      onSelect={keepProfile.run}
       onClose={onClose}
-    >
-      <SearchField placeholder="Search pedals and synths" value={query} onChangeText={setQuery} />
-      {items.length === 0 ? (
-        <EmptyState icon="search" title="No match" message="Try the maker’s or the model’s name." />
-      ) : (
-        <View style={styles.list}>
-          <CardList
-            items={items}
-            getKey={(item) => (typeof item === 'string' ? item : item.id)}
-            isFullWidth={(item) => typeof item === 'string'}
-            isSingleColumn
-            renderItem={renderItem}
-          />
-        </View>
-      )}
-    </Sheet>
+    />
   );
 }
-
-const styles = StyleSheet.create({
-  // The list brings its own margin.
-  list: { flex: 1, margin: -spacing.lg, marginTop: -spacing.sm },
-});

@@ -10,6 +10,7 @@ import { colors, radii, spacing } from '@/src/theme';
 import { StoreOutcomeNotice } from './StoreOutcomeNotice';
 
 export interface Offer {
+  kind: 'kept' | 'profile' | 'lifetime';
   title: string;
   detail: string;
   price: string | undefined;
@@ -72,7 +73,7 @@ export function PaywallFooter({ offer, prices, request }: PaywallFooterProps): R
 }
 
 const styles = StyleSheet.create({
-  row: { flexDirection: 'row-reverse', gap: spacing.lg },
+  row: { flexDirection: 'row-reverse', gap: spacing.lg, paddingTop: spacing.xs },
   column: { gap: spacing.xs, marginBottom: -spacing.sm },
   progress: {
     minHeight: 50,

@@ -21,7 +21,7 @@ export function PurchaseSettings(): ReactElement {
       <Card style={styles.status}>
         <EntitlementSummary />
         {!lifetime && (
-          <Button variant="primary" label="Unlock every profile" onPress={() => showPaywall()} />
+          <Button variant="primary" label="Unlock your pedals" onPress={() => showPaywall()} />
         )}
       </Card>
       <CardGroup>

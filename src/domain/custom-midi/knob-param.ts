@@ -4,7 +4,8 @@ import type { ProfileParam } from '../profiles/param-schema';
 export function createKnobParam(cc: number, label: string): ProfileParam {
   return {
     key: `cc${cc}`,
-    label: label ? `${label} ·\u00a0${cc}` : `CC ${cc}`,
+    // No-break spaces keep the number with the last word when the label wraps.
+    label: label ? `${label}\u00a0·\u00a0${cc}` : `CC ${cc}`,
     name: label ? `${label}, CC ${cc}` : `CC ${cc}`,
     type: 'knob',
     role: 'action',

@@ -13,20 +13,20 @@ export interface Prices {
 }
 
 /** Not a cached query, since every library write would then ask the store again. */
-export function usePrices(profileId: string | undefined): Prices {
+export function usePrices(profileId: string): Prices {
   const { billing } = useRuntime().services;
   const [products, setProducts] = useState<Product[] | null>(null);
   const isLoading = products === null;
-  const profileProductId = profileId && getProfileProductId(profileId);
+  const profileProductId = getProfileProductId(profileId);
 
   useEffect(() => {
     if (!isLoading) return;
-    const productIds = [LIFETIME_PRODUCT_ID, ...(profileProductId ? [profileProductId] : [])];
+    const productIds = [LIFETIME_PRODUCT_ID, profileProductId];
     // The Paywall shows a failure and an empty answer alike, as prices that are unavailable.
     billing.getProducts(productIds).then(setProducts, () => setProducts([]));
   }, [billing, profileProductId, isLoading]);
 
-  const findPrice = (productId: string | undefined): string | undefined =>
+  const findPrice = (productId: string): string | undefined =>
     products?.find(({ id }) => id === productId)?.displayPrice;
   return {
     isLoading,

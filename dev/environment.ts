@@ -5,12 +5,12 @@ import { deleteDatabaseAsync } from 'expo-sqlite';
 
 import { SystemKeyListener } from '@/src/services/live/key-listener';
 import type { Services } from '@/src/services/services';
-import { openSqliteConnection } from '@/src/services/sqlite-connection';
 import { FakeClock } from '@/test/fakes/fake-clock';
 import { FakeKeepAwake } from '@/test/fakes/fake-keep-awake';
 
 import { FakeBilling } from './billing/fake-billing';
 import { fileAccess } from './browser/file-access';
+import { openSqliteConnection } from './browser/sqlite-connection';
 import { seedDemo } from './demo/seed-demo';
 import { createPedalboard, type Pedalboard } from './pedals/pedalboard';
 import { FakeSyncStore } from './sync/fake-cloud';

@@ -1,0 +1,1 @@
+export { openSqliteConnection } from '@/src/services/sqlite-connection';

@@ -4,6 +4,8 @@ import { getControl, openApp } from '../e2e/browser';
 import { captureScreen } from './capture';
 
 const DAY_MS = 24 * 60 * 60 * 1000;
+/** The first weekly batch is out, and the others are still to come. */
+const FIRST_WEEK_MS = new Date('2027-01-12T12:00:00').getTime();
 
 const CC_LIST = `CC,Name,Range,Values
 14,Mix,0-127,
@@ -56,14 +58,15 @@ test('catalog', async ({ page }) => {
 });
 
 test('upcoming, locked and missing profiles', async ({ page }) => {
-  await page.clock.setSystemTime(new Date('2027-01-12T12:00:00'));
+  await page.clock.setSystemTime(FIRST_WEEK_MS);
   await openApp(page, '/catalog');
-  await page.getByRole('searchbox').fill('synth');
+  await captureScreen(page, 'catalog-new');
+  await page.getByRole('searchbox').fill('boss');
   await captureScreen(page, 'catalog-coming-soon');
   await getControl(page, /, coming /).tap();
   await captureScreen(page, 'profile-upcoming');
 
-  await page.clock.setSystemTime(new Date('2027-01-12T12:00:00').getTime() + 15 * DAY_MS);
+  await page.clock.setSystemTime(FIRST_WEEK_MS + 15 * DAY_MS);
   await openApp(page, '/catalog');
   await captureScreen(page, 'catalog-locked');
   await openApp(page, '/profile/deleted');

@@ -32,7 +32,7 @@ interface TryCardProps {
 
 /** The control as it is typed, working against the device. */
 export function TryCard({ draft, form, link }: TryCardProps): ReactElement {
-  const { midiOutput } = useRuntime();
+  const runtime = useRuntime();
   const { destinationId, midiChannel } = link;
   const listeners = usePedalTargets().filter(
     (pedal) => pedal.destinationId === destinationId && pedal.midiChannel === midiChannel,
@@ -42,7 +42,7 @@ export function TryCard({ draft, form, link }: TryCardProps): ReactElement {
   // The draft is the target's profile, so a copy of a locked profile is refused like its original.
   const profile = { ...draft, model: draft.model.trim() || 'Your pedal' };
   const settings = { id: 'profile-builder', rigId: '', destinationId, midiChannel, timing: {} };
-  const { sendParam } = createEditorOutput(midiOutput, createPedalTarget(settings, profile));
+  const { sendParam } = createEditorOutput(runtime, createPedalTarget(settings, profile));
 
   return (
     <Card style={styles.card}>

@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 
 import { profileSchema } from '@/src/domain/profiles/profile-schema';
 import { UserError } from '@/src/domain/user-error';

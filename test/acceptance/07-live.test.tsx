@@ -17,15 +17,18 @@ async function openRoute(href) {
   await advanceTime();
 }
 
-/** Its first two songs have three sections each. */
 async function startSet(options = { hasDemo: true }) {
   const app = await renderApp({ url: '/live', ...options });
   await pressButton('Start Friday at the Anchor');
   return app;
 }
 
-test("three taps on Next show and log the second song's first section", async () => {
-  const { runtime } = await startSet();
+test("with 2 songs of 3 sections, 3 taps on Next show and log the second song's first section", async () => {
+  const { runtime, library } = await renderApp({ url: '/live', hasDemo: true });
+  const songIds = ['low-tide', 'paper-moon-motel'];
+  await library.setlists.create({ rigId: 'touring-board', name: 'Two Songs', songIds });
+  await advanceTime();
+  await pressButton('Start Two Songs');
   await pressButton('Next');
   await pressButton('Next');
   runtime.midiLog.clear();

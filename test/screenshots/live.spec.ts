@@ -55,6 +55,7 @@ test('Live with findings and long names', async ({ page }) => {
   await renameTo(page, LONG_NAME);
   await tap(page, 'Options for Intro');
   await renameTo(page, LONG_NAME);
+  await getControl(page, `Send ${LONG_NAME}`).waitFor();
   await captureScreen(page, 'song-long-names');
 
   await page.goto('/live');

@@ -2,14 +2,15 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import type { RunningSet } from '@/src/services/live/live-session';
-import { colors } from '@/src/theme';
+import { colors, spacing } from '@/src/theme';
 
 import { Text } from '../ui';
-import { fitHeadline, HEADLINE_LINE_HEIGHT_EM } from './fit-headline';
+import { fitText, LINE_HEIGHT_EM } from './fit-text';
 import type { Size, StagePartProps } from './stage-layout';
 import { useMeasuredSize } from './use-measured-size';
 
 const SONG_HEIGHT_SHARE = 0.32;
+const MIN_FONT_SIZE = 18;
 
 /** The song, the section and what comes next, as large as the space allows. */
 export function Headline({ runningSet, layout: { scale } }: StagePartProps): ReactElement {
@@ -25,12 +26,12 @@ export function Headline({ runningSet, layout: { scale } }: StagePartProps): Rea
         <FittedText
           text={song.name}
           size={{ width, height: songHeight }}
-          maxFontSize={42 * scale}
+          maxFontSize={46 * scale}
         />
         <FittedText
           text={section?.name ?? 'No sections'}
           size={{ width, height: height - nextHeight - songHeight }}
-          maxFontSize={section ? 120 * scale : 42 * scale}
+          maxFontSize={section ? 120 * scale : 46 * scale}
           color={section ? colors.accent : colors.textSecondary}
         />
       </View>
@@ -68,30 +69,30 @@ interface FittedTextProps {
   color?: string;
 }
 
+/** Its box has a fixed height, so that the lines around it stay where they are. */
 function FittedText({ text, size, maxFontSize, color }: FittedTextProps): ReactElement {
-  const { fontSize, lineCount } = fitHeadline(text, size, maxFontSize);
+  const { fontSize, lineCount } = fitText(text, size, { min: MIN_FONT_SIZE, max: maxFontSize });
   return (
-    <Text
-      role="heading"
-      color={color}
-      numberOfLines={lineCount}
-      allowFontScaling={false}
-      style={[
-        styles.fitted,
-        {
-          fontSize,
-          lineHeight: fontSize * HEADLINE_LINE_HEIGHT_EM,
-          letterSpacing: fontSize * -0.02,
-        },
-      ]}
-    >
-      {text}
-    </Text>
+    <View style={[styles.box, { height: size.height }]}>
+      <Text
+        role="heading"
+        color={color}
+        numberOfLines={lineCount}
+        allowFontScaling={false}
+        style={[
+          styles.fitted,
+          { fontSize, lineHeight: fontSize * LINE_HEIGHT_EM, letterSpacing: fontSize * -0.02 },
+        ]}
+      >
+        {text}
+      </Text>
+    </View>
   );
 }
 
 const styles = StyleSheet.create({
-  headline: { flex: 1, justifyContent: 'center', marginHorizontal: 4 },
+  headline: { flex: 1, marginHorizontal: spacing.xs },
+  box: { justifyContent: 'center' },
   fitted: { fontWeight: '800' },
   nextName: { fontWeight: '700' },
 });

@@ -2,27 +2,29 @@ import type { ReactElement } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 
 import { useRuntime } from '@/src/context/RuntimeProvider';
-import type { PedalState, PedalStatus } from '@/src/domain/live/pedal-status';
+import { isResendable, type PedalState, type PedalStatus } from '@/src/domain/live/pedal-status';
 import { summarizeProfile } from '@/src/domain/profiles/profile-summary';
 import { useIsPedalConnected, usePedalStatuses } from '@/src/hooks/live/use-live';
 import { colors, radii, spacing } from '@/src/theme';
 
 import { PedalThumbnail } from '../pedal/PedalThumbnail';
 import { describeEntry } from '../songs/song-texts';
-import { Icon, type IconName, Text, type Tone, Touchable } from '../ui';
-import { TONES } from '../ui/tones';
+import { Text, Touchable } from '../ui';
 import { showPedalConnection } from './connect-pedal';
 import { PEDAL_LIST_PADDING, type StageLayout, type StagePartProps } from './stage-layout';
+import { type StatusLook, StatusPill } from './StatusPill';
 
-const STATE_LOOKS: Record<PedalState, { label: string; tone: Tone; icon: IconName }> = {
-  sending: { label: 'Sending', tone: 'neutral', icon: 'ellipsis-horizontal' },
+const STATE_LOOKS: Record<PedalState, StatusLook> = {
+  sending: { label: 'Sending', tone: 'neutral' },
   sent: { label: 'Sent', tone: 'success', icon: 'checkmark' },
   missed: { label: 'Not sent', tone: 'error', icon: 'close' },
-  pending: { label: 'Not sent', tone: 'warning', icon: 'refresh' },
+  pending: { label: 'Not sent', tone: 'warning', icon: 'close' },
   locked: { label: 'Locked', tone: 'warning', icon: 'lock-closed' },
   missing: { label: 'Missing', tone: 'warning', icon: 'warning' },
-  unchanged: { label: 'No change', tone: 'neutral', icon: 'remove' },
+  unchanged: { label: 'No change', tone: 'neutral' },
 };
+
+const SINGLE_LINE = { numberOfLines: 1, maxFontSizeMultiplier: 1.3 };
 
 export function PedalStatusList({ runningSet, layout }: StagePartProps): ReactElement {
   const statuses = usePedalStatuses(runningSet);
@@ -48,16 +50,17 @@ function PedalStatusRow({
 }: PedalStatus & { layout: StageLayout }): ReactElement {
   const { library, live } = useRuntime();
   const isConnected = useIsPedalConnected()(pedal);
-  const { scale, pedalRowHeight, pedalColumnCount } = layout;
-  const { label, tone, icon } = STATE_LOOKS[state];
-  const { content, surface } = TONES[tone];
+  const { mode, scale, pedalRowHeight, pedalColumnCount } = layout;
   const { model } = pedal.profile;
   const name = entry ? describeEntry(entry) : 'Not set';
-  const canResend = isConnected && (state === 'missed' || state === 'pending');
-  const isQuiet = tone === 'neutral';
+  const canResend = isConnected && isResendable(state);
+  const look: StatusLook = canResend
+    ? { ...STATE_LOOKS[state], icon: 'refresh' }
+    : STATE_LOOKS[state];
+  const isNarrow = mode === 'columns';
 
   const rowProps = {
-    'aria-label': `${model}${isConnected ? '' : ', offline'}: ${name}, ${label}`,
+    'aria-label': `${model}${isConnected ? '' : ', offline'}: ${name}, ${look.label}`,
     style: [
       styles.row,
       {
@@ -68,18 +71,21 @@ function PedalStatusRow({
       },
     ],
   };
-  const rowContent = (
+  const content = (
     <>
       <PedalThumbnail summary={summarizeProfile(pedal.profile)} width={26 * scale} />
-      <View style={styles.texts}>
-        <Text
-          variant="captionBold"
-          color={isConnected ? colors.textSecondary : colors.error}
-          {...SINGLE_LINE}
-          style={{ fontSize: 12 * scale }}
-        >
-          {isConnected ? model : `${model} · offline`}
-        </Text>
+      <View style={styles.fill}>
+        <View style={styles.row}>
+          <Text
+            variant="captionBold"
+            color={isConnected ? colors.textSecondary : colors.error}
+            {...SINGLE_LINE}
+            style={[styles.fill, { fontSize: 12 * scale }]}
+          >
+            {isConnected ? model : `${model} · offline`}
+          </Text>
+          {isNarrow && <StatusPill {...look} scale={scale} isInline />}
+        </View>
         <Text
           variant="headline"
           color={state === 'unchanged' || state === 'missing' ? colors.textSecondary : colors.text}
@@ -89,30 +95,14 @@ function PedalStatusRow({
           {name}
         </Text>
       </View>
-      <View
-        style={[
-          styles.pill,
-          { paddingVertical: 5 * scale, paddingHorizontal: 9 * scale },
-          !isQuiet && { backgroundColor: surface },
-        ]}
-      >
-        {!isQuiet && <Icon name={canResend ? 'refresh' : icon} size={15 * scale} color={content} />}
-        <Text
-          variant="captionBold"
-          color={content}
-          {...SINGLE_LINE}
-          style={{ fontSize: 13 * scale }}
-        >
-          {label}
-        </Text>
-      </View>
+      {!isNarrow && <StatusPill {...look} scale={scale} />}
     </>
   );
 
   if (isConnected && !canResend) {
     return (
       <View accessible role="group" {...rowProps}>
-        {rowContent}
+        {content}
       </View>
     );
   }
@@ -124,12 +114,10 @@ function PedalStatusRow({
         canResend ? live.session.resendPedal(pedal) : showPedalConnection(library, pedal)
       }
     >
-      {rowContent}
+      {content}
     </Touchable>
   );
 }
-
-const SINGLE_LINE = { numberOfLines: 1, maxFontSizeMultiplier: 1.3 };
 
 const styles = StyleSheet.create({
   card: { flex: 1, backgroundColor: colors.card, borderRadius: radii.faceplate },
@@ -142,6 +130,5 @@ const styles = StyleSheet.create({
   },
   empty: { flex: 1, textAlign: 'center' },
   row: { flexDirection: 'row', alignItems: 'center' },
-  texts: { flex: 1 },
-  pill: { flexDirection: 'row', alignItems: 'center', gap: spacing.xs, borderRadius: radii.pill },
+  fill: { flex: 1 },
 });

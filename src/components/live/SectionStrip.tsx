@@ -5,6 +5,7 @@ import { useRuntime } from '@/src/context/RuntimeProvider';
 import { colors, radii, spacing } from '@/src/theme';
 
 import { Text, Touchable } from '../ui';
+import { fitText } from './fit-text';
 import type { StagePartProps } from './stage-layout';
 import { useMeasuredSize } from './use-measured-size';
 
@@ -25,6 +26,7 @@ export function SectionStrip({ runningSet, layout }: StagePartProps): ReactEleme
   // A cut button shows that the strip scrolls.
   const visibleCount = isOverflowing ? capacity - 0.4 : song.sections.length;
   const pitch = (width + BUTTON_GAP) / Math.max(1, visibleCount);
+  const labelSize = { width: pitch - BUTTON_GAP - spacing.xs * 2, height: 40 * scale };
   useEffect(() => {
     const centeredX = (currentIndex + 0.5) * pitch - (width + BUTTON_GAP) / 2;
     scrollRef.current?.scrollTo({ x: Math.max(0, centeredX) });
@@ -41,6 +43,7 @@ export function SectionStrip({ runningSet, layout }: StagePartProps): ReactEleme
       >
         {song.sections.map(({ id, name }, sectionIndex) => {
           const isCurrent = sectionIndex === currentIndex;
+          const { fontSize } = fitText(name, labelSize, { min: 12 * scale, max: 17 * scale });
           return (
             <Touchable
               key={id}
@@ -52,8 +55,8 @@ export function SectionStrip({ runningSet, layout }: StagePartProps): ReactEleme
                 variant="button"
                 color={isCurrent ? colors.onAccent : colors.text}
                 numberOfLines={2}
-                maxFontSizeMultiplier={1.2}
-                style={[styles.label, { fontSize: 16 * scale }]}
+                allowFontScaling={false}
+                style={[styles.label, { fontSize }]}
               >
                 {name}
               </Text>

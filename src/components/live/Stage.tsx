@@ -29,7 +29,7 @@ export function Stage({ runningSet }: { runningSet: RunningSet }): ReactElement 
       <SectionStrip {...partProps} />
     </View>
   );
-  const statusLine = <StatusLine runningSet={runningSet} />;
+  const statusLine = <StatusLine {...partProps} />;
   const pedalList = <PedalStatusList {...partProps} />;
   const transport = <TransportButtons {...partProps} />;
 

@@ -4,23 +4,26 @@ import { useStore } from 'zustand';
 
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { showToast } from '@/src/context/toast-store';
+import { isResendable } from '@/src/domain/live/pedal-status';
 import { useIsPedalConnected, usePedalStatuses } from '@/src/hooks/live/use-live';
 import type { RunningSet } from '@/src/services/live/live-session';
 import { colors, radii, spacing } from '@/src/theme';
 
-import { Badge } from '../ui';
+import { Touchable } from '../ui';
 import { formatModels } from './describe-finding';
 import { showPreShowCheck } from './PreShowSheet';
+import type { StagePartProps } from './stage-layout';
+import { type StatusLook, StatusPill } from './StatusPill';
 
 /** Beyond this many songs, the segments join into one bar. */
 const MAX_SEGMENT_COUNT = 24;
 
 /** The progress through the set, and the one thing about the board that matters most. */
-export function StatusLine({ runningSet }: { runningSet: RunningSet }): ReactElement {
+export function StatusLine({ runningSet, layout }: StagePartProps): ReactElement {
   return (
-    <View style={styles.line}>
+    <View style={[styles.line, { height: 28 * layout.scale }]}>
       <SetProgress runningSet={runningSet} />
-      <BoardBadge runningSet={runningSet} />
+      <BoardStatus runningSet={runningSet} layout={layout} />
     </View>
   );
 }
@@ -43,56 +46,65 @@ function SetProgress({ runningSet: { plan, step } }: { runningSet: RunningSet })
   );
 }
 
-function BoardBadge({ runningSet }: { runningSet: RunningSet }): ReactElement | null {
+function BoardStatus({ runningSet, layout: { scale } }: StagePartProps): ReactElement | null {
   const { session } = useRuntime().live;
   const { hasLoadError, hasSaveError } = useStore(session.store);
   const isConnected = useIsPedalConnected();
   const statuses = usePedalStatuses(runningSet);
   const { setlist, pedals } = runningSet.plan;
   const offlinePedals = pedals.filter((pedal) => !isConnected(pedal));
-  const unsentCount = statuses.filter(
-    ({ state }) => state === 'missed' || state === 'pending',
-  ).length;
+  const unsentCount = statuses.filter(({ state }) => isResendable(state)).length;
+  const lockedCount = statuses.filter(({ state }) => state === 'locked').length;
 
+  const showCheck = (): void => showPreShowCheck(setlist.id, { canOpenPaywall: false });
+  const renderButton = (
+    look: StatusLook,
+    onPress: () => unknown,
+    label = look.label,
+  ): ReactElement => (
+    <Touchable aria-label={label} hitSlop={spacing.gap} onPress={onPress}>
+      <StatusPill {...look} scale={scale} />
+    </Touchable>
+  );
+
+  if (pedals.length === 0) return null;
   if (offlinePedals.length > 0) {
-    return (
-      <Badge
-        tone="error"
-        label={`${offlinePedals.length} offline`}
-        accessibilityLabel={`Offline: ${formatModels(offlinePedals)}`}
-        onPress={() => showPreShowCheck(setlist.id, { canOpenPaywall: false })}
-      />
+    const label = `${offlinePedals.length} offline`;
+    return renderButton(
+      { label, tone: 'error', icon: 'alert-circle' },
+      showCheck,
+      `Offline: ${formatModels(offlinePedals)}`,
     );
   }
   if (unsentCount > 0) {
-    return (
-      <Badge
-        tone="warning"
-        icon="refresh"
-        label={`${unsentCount} to send`}
-        accessibilityLabel="Send this section"
-        onPress={() => session.goToStep(runningSet.stepIndex)}
-      />
+    const label = `${unsentCount} to send`;
+    const resend = (): void => session.goToStep(runningSet.stepIndex);
+    return renderButton({ label, tone: 'warning', icon: 'refresh' }, resend, 'Send this section');
+  }
+  if (lockedCount > 0) {
+    return renderButton(
+      { label: `${lockedCount} locked`, tone: 'warning', icon: 'lock-closed' },
+      showCheck,
     );
   }
   if (hasLoadError) {
-    return <Badge tone="warning" label="Reload edits" onPress={() => session.reload()} />;
-  }
-  if (hasSaveError) {
-    const message = 'The set plays on, but a restart would lose your position. Free some storage.';
-    return (
-      <Badge
-        tone="warning"
-        label="Position not saved"
-        onPress={() => showToast(message, 'warning')}
-      />
+    return renderButton({ label: 'Reload edits', tone: 'warning', icon: 'refresh' }, () =>
+      session.reload(),
     );
   }
-  return pedals.length > 0 ? <Badge tone="success" icon="link" label="Connected" /> : null;
+  if (hasSaveError) {
+    const explain = (): void =>
+      showToast(
+        'The set plays on, but a restart would lose your position. Free some storage.',
+        'warning',
+      );
+    return renderButton({ label: 'Position not saved', tone: 'warning', icon: 'warning' }, explain);
+  }
+  return <StatusPill label="Connected" tone="success" icon="link" scale={scale} />;
 }
 
 const styles = StyleSheet.create({
-  line: { height: 28, flexDirection: 'row', alignItems: 'center', gap: spacing.md },
+  line: { flexDirection: 'row', alignItems: 'center', gap: spacing.md },
   progress: { flex: 1, flexDirection: 'row', gap: 3, marginLeft: spacing.xs },
   segment: {
     flex: 1,

@@ -1,5 +1,5 @@
-import type { Library } from '@/src/db/library';
 import { RecordNotFoundError } from '@/src/db/errors';
+import type { Library } from '@/src/db/library';
 import type { PedalTarget } from '@/src/domain/midi/pedal-target';
 import { reportFailure } from '@/src/hooks/use-action';
 

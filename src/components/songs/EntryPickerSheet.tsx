@@ -1,5 +1,6 @@
 import { router } from 'expo-router';
 import { type ReactElement, useState } from 'react';
+import { shallow } from 'zustand/shallow';
 
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import type { SectionEntry } from '@/src/domain/library/records';
@@ -8,8 +9,8 @@ import { findEntry } from '@/src/domain/live/pedal-cue';
 import type { PedalTarget } from '@/src/domain/midi/pedal-target';
 import { usePedalPresets } from '@/src/hooks/songs/use-song-queries';
 import { useAction } from '@/src/hooks/use-action';
-import { shallow } from 'zustand/shallow';
 
+import { ColorChip } from '../library/ColorChip';
 import { PlaceholderCard } from '../library/PlaceholderCard';
 import {
   Button,
@@ -22,7 +23,6 @@ import {
   showOverlay,
 } from '../ui';
 import { type EntryListItem, listEntryOptions } from './entry-options';
-import { ColorChip } from '../library/ColorChip';
 import { SheetList } from './SheetList';
 
 interface EntryTarget {

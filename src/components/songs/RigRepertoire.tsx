@@ -4,6 +4,7 @@ import { type ReactElement, useState } from 'react';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { formatCount } from '@/src/domain/text/counts';
 import { type Repertoire, useRepertoire } from '@/src/hooks/songs/use-song-queries';
+import { colors } from '@/src/theme';
 
 import { PlaceholderCard } from '../library/PlaceholderCard';
 import {
@@ -116,6 +117,7 @@ function RepertoireList({ rig, setlists, songs }: Repertoire): ReactElement {
           controls={
             <IconButton
               icon="ellipsis-horizontal"
+              color={colors.textSecondary}
               label={`Options for ${item.name}`}
               onPress={() => showRecordMenu(library, item.type, item)}
             />

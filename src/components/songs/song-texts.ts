@@ -1,8 +1,7 @@
 import type { ResolvedEntry } from '@/src/domain/library/resolved-song';
 import { normalizeSearchText, parseSearchTerms } from '@/src/domain/library/search-text';
 
-const MAX_LISTED_NAME_COUNT = 4;
-const MAX_LISTED_NAME_LENGTH = 24;
+const MAX_SUMMARY_LENGTH = 31;
 
 /** What a section entry asks of its pedal. */
 export function describeEntry(entry: ResolvedEntry | undefined): string {
@@ -13,17 +12,21 @@ export function describeEntry(entry: ResolvedEntry | undefined): string {
   return entry.entry.kind === 'stateSlot' ? `Slot ${entry.entry.stateSlot}` : 'Unknown preset';
 }
 
-/** "Intro · Verse · Chorus · Bridge · 2 more". */
+/** "Intro · Verse · Chorus +3": as many names as fit one line of a list row. */
 export function summarizeNames(items: readonly { name: string }[], emptyText: string): string {
-  const names = items.slice(0, MAX_LISTED_NAME_COUNT).map(({ name }) => truncateName(name));
+  const names: string[] = [];
+  for (const { name } of items) {
+    if (names.length > 0 && [...names, name].join(' · ').length > MAX_SUMMARY_LENGTH) break;
+    names.push(truncateName(name));
+  }
   const hiddenCount = items.length - names.length;
-  return [...names, ...(hiddenCount > 0 ? [`${hiddenCount} more`] : [])].join(' · ') || emptyText;
+  return hiddenCount > 0 ? `${names.join(' · ')} +${hiddenCount}` : names.join(' · ') || emptyText;
 }
 
 function truncateName(name: string): string {
   const characters = [...name];
-  if (characters.length <= MAX_LISTED_NAME_LENGTH) return name;
-  return `${characters.slice(0, MAX_LISTED_NAME_LENGTH).join('').trimEnd()}…`;
+  if (characters.length <= MAX_SUMMARY_LENGTH) return name;
+  return `${characters.slice(0, MAX_SUMMARY_LENGTH).join('').trimEnd()}…`;
 }
 
 export function filterByName<Item extends { name: string }>(

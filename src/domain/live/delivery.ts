@@ -30,7 +30,10 @@ export function isMessageForPedal(
 ): boolean {
   if (destinationId !== pedal.destinationId) return false;
   if (isSysEx(message.bytes)) {
-    return !message.pedal || message.pedal.profile.id === pedal.profile.id;
+    const addressee = message.pedal;
+    if (!addressee || addressee.pedalId === pedal.pedalId) return true;
+    // A pedal of another rig can be the same unit.
+    return addressee.rigId !== pedal.rigId && addressee.profile.id === pedal.profile.id;
   }
   return decodeChannelMessage(message.bytes)?.midiChannel === pedal.midiChannel;
 }

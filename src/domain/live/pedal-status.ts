@@ -23,6 +23,10 @@ export interface PedalStatus {
   entry: ResolvedEntry | undefined;
 }
 
+export function isResendable(state: PedalState): boolean {
+  return state === 'missed' || state === 'pending';
+}
+
 /** What Live shows for each pedal of the rig at `step`. */
 export function listPedalStatuses(
   { pedals }: LivePlan,

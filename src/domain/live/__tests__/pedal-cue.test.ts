@@ -8,7 +8,7 @@ const pedal = createPedalTarget(
   { id: 'pedal', rigId: 'rig', midiChannel: 1, destinationId: 'usb', timing: {} },
   profile,
 );
-const selectEffect = (value) => ({ [profile.categorySelectorKey ?? 'effect']: value });
+const selectEffect = (value) => ({ effect: value });
 
 function buildBytes(presetChanges) {
   const preset = {

@@ -51,15 +51,15 @@ export class NativeMidiPort extends PortEvents implements MidiPort {
     if (this.connections.has(destinationId)) return;
     const attempt =
       this.pendingAttempts.get(destinationId) ??
-      this.openConnection(destinationId).finally(() => this.pendingAttempts.delete(destinationId));
+      this.openConnection(destinationId).finally(() => this.finishAttempt(destinationId));
     this.pendingAttempts.set(destinationId, attempt);
     await attempt;
   }
 
   disconnect(destinationId: string): void {
     if (!this.requestedIds.delete(destinationId)) return;
-    if (this.connections.has(destinationId)) this.closeConnection(destinationId);
-    else this.driver.nativeModule.closeEndpoint(destinationId);
+    // A pending attempt keeps its endpoint until it ends, since a later `connect` can join it.
+    if (!this.pendingAttempts.has(destinationId)) this.releaseEndpoint(destinationId);
     this.updateServiceBrowser();
   }
 
@@ -128,7 +128,17 @@ export class NativeMidiPort extends PortEvents implements MidiPort {
       : this.driver.openEndpoint(request));
     this.connections.set(destinationId, connection);
     this.emitter.emit('stateChange', { destinationId, state: 'connected' });
-    if (!this.requestedIds.has(destinationId)) this.closeConnection(destinationId);
+  }
+
+  private finishAttempt(destinationId: string): void {
+    this.pendingAttempts.delete(destinationId);
+    if (!this.requestedIds.has(destinationId)) this.releaseEndpoint(destinationId);
+  }
+
+  /** An endpoint that is not open can still have a pending Bluetooth connection. */
+  private releaseEndpoint(destinationId: string): void {
+    if (this.connections.has(destinationId)) this.closeConnection(destinationId);
+    else this.driver.nativeModule.closeEndpoint(destinationId);
   }
 
   private closeConnection(destinationId: string): void {

@@ -59,6 +59,34 @@ describe('on both platforms', () => {
     expect([...nativeModule.openIds]).toEqual([]);
   });
 
+  it('keeps an endpoint open that was released and requested again while it was opening', async () => {
+    const { port, nativeModule } = createIosFixture();
+    let resolveOpen!: (result: 'opened') => void;
+    jest.spyOn(nativeModule, 'openEndpoint').mockImplementation((id) => {
+      nativeModule.openIds.add(id);
+      return new Promise((resolve) => (resolveOpen = resolve));
+    });
+    void port.connect(USB.id);
+    await jest.advanceTimersByTimeAsync(0);
+    port.disconnect(USB.id);
+    const attempt = port.connect(USB.id);
+    resolveOpen('opened');
+    await attempt;
+    expect([...nativeModule.openIds]).toEqual([USB.id]);
+  });
+
+  it('calls closeEndpoint after the failure of an attempt that was released', async () => {
+    const { port, nativeModule } = createIosFixture();
+    const openEndpoint = jest.spyOn(nativeModule, 'openEndpoint');
+    const closeEndpoint = jest.spyOn(nativeModule, 'closeEndpoint');
+    const attempt = port.connect('ble:1');
+    port.disconnect('ble:1');
+    await expect(attempt).rejects.toMatchObject({ failure: 'not-found' });
+    expect(closeEndpoint.mock.invocationCallOrder.at(-1)).toBeGreaterThan(
+      openEndpoint.mock.invocationCallOrder[0]!,
+    );
+  });
+
   it('reports "disconnected" when the native send throws', async () => {
     const { port, nativeModule } = createIosFixture();
     const listener = jest.fn();

@@ -39,6 +39,11 @@ function generateUint32(): number {
   return Math.floor(Math.random() * 2 ** 32);
 }
 
+/** The zone of a link-local IPv6 address can be an interface's name or its index. */
+function removeZone(host: string): string {
+  return host.replace(/%.*/, '');
+}
+
 /** The initiator of one AppleMIDI session. It accepts no invitations and sends no journal. */
 export class RtpMidiSession {
   private readonly ssrc = generateUint32();
@@ -79,7 +84,8 @@ export class RtpMidiSession {
   receiveDatagram(channel: Channel, source: PeerAddress, bytes: Datagram): void {
     const { host, port } = this.options.peer;
     const expectedPort = channel === 'control' ? port : port + 1;
-    if (this.phase === 'ended' || source.host !== host || source.port !== expectedPort) return;
+    const isFromPeer = removeZone(source.host) === removeZone(host) && source.port === expectedPort;
+    if (this.phase === 'ended' || !isFromPeer) return;
 
     const packet = parseSessionPacket(bytes);
     if (!packet) {

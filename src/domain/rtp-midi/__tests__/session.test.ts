@@ -56,6 +56,17 @@ it('ignores an acceptance with another token', () => {
   expect(peer.received).toHaveLength(1);
 });
 
+it('accepts an IPv6 source whose zone is written as an interface index', () => {
+  const sendDatagram = jest.fn();
+  const callbacks = { onOpen: jest.fn(), onMessage: jest.fn(), onEnd: jest.fn() };
+  const peer = { host: 'fe80::1%wlan0', port: 5004 };
+  const session = new RtpMidiSession({ peer, sendDatagram, ...callbacks });
+  session.start();
+  const acceptance = buildExchangePacket('OK', sendDatagram.mock.calls[0][1].slice(8, 12));
+  session.receiveDatagram('control', { host: 'fe80::1%30', port: 5004 }, acceptance);
+  expect(sendDatagram.mock.calls.map(([channel]) => channel)).toEqual(['control', 'data']);
+});
+
 it('stays open while the clock sync is answered', () => {
   const { onEnd } = startSession();
   jest.advanceTimersByTime(120_000);

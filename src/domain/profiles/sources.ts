@@ -38,7 +38,7 @@ export const DATA_SETS: readonly DataSet[] = [
     url: 'https://github.com/pencilresearch/midi',
     license: 'CC BY-SA 4.0',
     licenseUrl: 'https://creativecommons.org/licenses/by-sa/4.0/',
-    usage: 'Cross-checks',
+    usage: 'Cross-checks, and a few value ranges and option names',
   },
 ];
 

@@ -9,9 +9,10 @@ const DEVICE_ID = 'simulated-tablet';
 export function renamePresetAsTablet(account: FakeCloudAccount, now: number): string | null {
   const [preset] = account
     .listRecords()
-    .flatMap((serverRecord) => decodeSyncRecord(serverRecord)?.record ?? [])
-    .filter((record) => 'tags' in record)
-    .filter((record) => !record.deleted)
+    .flatMap((serverRecord) => {
+      const record = decodeSyncRecord(serverRecord)?.record;
+      return record && 'tags' in record && !record.deleted ? [record] : [];
+    })
     .sort((first, second) => second.updatedAt - first.updatedAt);
   if (!preset) return null;
 

@@ -1,14 +1,14 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { showToast } from '@/src/context/toast-store';
 import type { TrashItem } from '@/src/db/trash/trash-repository';
 import type { RecordType } from '@/src/domain/library/records';
 import { useAction } from '@/src/hooks/use-action';
-import { spacing } from '@/src/theme';
+import { colors, spacing } from '@/src/theme';
 
-import { Button, type IconName, ListRow, showConfirmation } from '../ui';
+import { Button, CardGroup, type IconName, ListRow, showConfirmation, Text } from '../ui';
 import {
   describeContents,
   describeLocation,
@@ -39,23 +39,39 @@ export function TrashRow({ item, now }: { item: TrashItem; now: number }): React
     await library.trash.restore(restoredItem);
     showToast(`Restored “${name}”`);
   });
-  const details = [describeContents(item), describeTimeLeft(item, now)].filter(Boolean).join(' · ');
+  const contents = describeContents(item);
   return (
-    <ListRow
-      icon={TYPE_ICONS[item.type]}
-      title={name}
-      subtitle={`${describeLocation(item, findProfile)}\n${details}`}
-      controls={
+    <CardGroup>
+      <ListRow
+        icon={TYPE_ICONS[item.type]}
+        title={name}
+        subtitle={describeLocation(item, findProfile)}
+      />
+      <View style={styles.footer}>
+        <View style={styles.details}>
+          {contents ? <Text variant="caption">{contents}</Text> : null}
+          <Text variant="caption" color={colors.textSecondary}>
+            {describeTimeLeft(item, now)}
+          </Text>
+        </View>
         <Button
           variant="text"
+          icon="arrow-undo"
           label="Restore"
           accessibilityLabel={`Restore ${name}`}
           onPress={() => restore.run(item)}
-          style={styles.restoreButton}
         />
-      }
-    />
+      </View>
+    </CardGroup>
   );
 }
 
-const styles = StyleSheet.create({ restoreButton: { paddingHorizontal: spacing.gap } });
+const styles = StyleSheet.create({
+  footer: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    gap: spacing.lg,
+    paddingHorizontal: spacing.lg,
+  },
+  details: { flex: 1, paddingVertical: spacing.sm },
+});

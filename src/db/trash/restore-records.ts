@@ -78,7 +78,7 @@ export async function restoreLosingEdit(transaction: Transaction, editId: string
   const previous = await findStoredRecord(orm, type, id);
   if (!edit || !previous) throw new RecordNotFoundError(type, id);
   if (!hasSameContent(type, previous, edit)) {
-    await keepLosingEdit(transaction, type, { ...previous, deleted: false });
+    await keepLosingEdit(transaction, type, previous);
   }
   await writeRecords(transaction, type, [{ id, fields: edit, deleted: false, previous }]);
   await restoreRecord(transaction, type, id);

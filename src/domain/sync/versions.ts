@@ -48,8 +48,7 @@ export function resolveConflict(
   if (comparison === 0) return { winner: 'same', losingEdit: null };
 
   const [winner, loser] = comparison > 0 ? [local, incoming] : [incoming, local];
-  const isContentLost =
-    !loser.deleted && !isDescendantOf(winner, loser) && !hasSameContent(type, winner, loser);
+  const isContentLost = !isDescendantOf(winner, loser) && !hasSameContent(type, winner, loser);
   return {
     winner: comparison > 0 ? 'local' : 'incoming',
     losingEdit: isContentLost ? loser : null,

@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 
 import { FakeCloudAccount } from '@/dev/sync/fake-cloud';
 import { applyRandomEdit, RANDOM_EDITS, readVisibleLibrary } from '@/test/fakes/random-edits';
@@ -50,7 +50,7 @@ const getContent = ({ type, order, updatedAt, updatedBy, versionVector, deleted,
 /** Observes edits from outside, so that the check does not rely on the app's version vectors. */
 class EditLog {
   lastEdits = new Map();
-  supersededVersions = new Set();
+  supersededContents = new Set();
   editCount = 0;
 
   async applyEdit(device, { kind, index }) {
@@ -61,7 +61,9 @@ class EditLog {
     for (const record of await listAllRecords(device.library)) {
       const previous = before.get(record.id);
       if (previous && getVersionKey(previous) === getVersionKey(record)) continue;
-      if (previous) this.supersededVersions.add(getVersionKey(previous));
+      if (previous && getContent(previous) !== getContent(record)) {
+        this.supersededContents.add(getContent(previous));
+      }
       this.lastEdits.set(`${record.updatedBy} ${record.id}`, { device, record });
     }
   }
@@ -135,7 +137,7 @@ async function expectNoLostEdit(log, finalRecords, visible) {
       .flatMap((field) => listSelfAndAncestorIds(findRecord(record[field]))),
   ];
   for (const { device, record } of log.lastEdits.values()) {
-    if (record.deleted || log.supersededVersions.has(getVersionKey(record))) continue;
+    if (log.supersededContents.has(getContent(record))) continue;
     const isCurrent = getContent(findRecord(record.id)) === getContent(record);
     if (isCurrent && visibleIds.has(record.id)) continue;
     const isInTrash = (await device.listTrash()).some((item) =>

@@ -149,6 +149,16 @@ describe('conflicts', () => {
     expect(await phone.listTrash()).toMatchObject([{ record: { name: 'Tablet' } }]);
   });
 
+  test('an edit that was deleted before it lost is still listed', async () => {
+    await renamePreset(phone, 'Phone', 1000);
+    await phone.library.presets.delete(seeded.preset.id);
+    await renamePreset(tablet, 'Tablet', 2000);
+    await syncInOrder(tablet, phone);
+    expect(await phone.listTrash()).toMatchObject([
+      { kind: 'losingEdit', record: { name: 'Phone' } },
+    ]);
+  });
+
   test('a child created under a deleted parent is restored with it', async () => {
     await phone.library.rigs.delete(seeded.rig.id);
     await tablet.library.presets.create({ collectionId: seeded.collection.id, name: 'Late' });

@@ -64,6 +64,7 @@ test('upcoming, locked and missing profiles', async ({ page }) => {
   await page.getByRole('searchbox').fill('boss');
   await captureScreen(page, 'catalog-coming-soon');
   await getControl(page, /, coming /).tap();
+  await getControl(page, /^Send/).scrollIntoViewIfNeeded();
   await captureScreen(page, 'profile-upcoming');
 
   await page.clock.setSystemTime(FIRST_WEEK_MS + 15 * DAY_MS);
@@ -84,8 +85,8 @@ test('profile builder', async ({ page }) => {
   await page.getByText('was not imported').scrollIntoViewIfNeeded();
   await captureScreen(page, 'builder-import-refused');
 
-  await page.getByLabel('Maker').fill('Northfield');
-  await page.getByLabel('Model').fill('Echo Lab');
+  await getControl(page, 'Maker', 'textbox').fill('Northfield');
+  await getControl(page, 'Model', 'textbox').fill('Echo Lab');
   await importFile(page, 'echo-lab.csv', CC_LIST);
   await page.getByText('controls imported').scrollIntoViewIfNeeded();
   await captureScreen(page, 'builder-imported');
@@ -107,11 +108,11 @@ test('profile builder', async ({ page }) => {
   await getControl(page, 'Learn').tap();
   await captureScreen(page, 'builder-learn');
   await getControl(page, 'Stop').tap();
-  await page.getByLabel('Label', { exact: true }).fill('Drive');
-  await page.getByLabel('CC number').fill('14');
+  await getControl(page, 'Label', 'textbox').fill('Drive');
+  await getControl(page, 'CC number', 'textbox').fill('14');
   await getControl(page, 'Add to profile').tap();
   await captureScreen(page, 'builder-control-error');
-  await page.getByLabel('CC number').fill('18');
+  await getControl(page, 'CC number', 'textbox').fill('18');
   await page.getByText('On the faceplate').scrollIntoViewIfNeeded();
   await captureScreen(page, 'builder-try');
   await getControl(page, 'Add to profile').tap();

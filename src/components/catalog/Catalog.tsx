@@ -11,7 +11,6 @@ import {
   SectionHeader,
 } from '@/src/components/ui';
 import type { CatalogItem } from '@/src/domain/catalog/catalog-items';
-import { formatCount } from '@/src/domain/text/counts';
 import { useAddPedal } from '@/src/hooks/catalog/use-add-pedal';
 import { useCatalogItems } from '@/src/hooks/catalog/use-catalog';
 import { spacing } from '@/src/theme';
@@ -24,11 +23,18 @@ interface CatalogProps {
   rigId?: string;
 }
 
+function describeCounts(items: CatalogItem[]): string {
+  const availableCount = items.filter(({ type }) => type === 'profile').length;
+  const upcomingCount = items
+    .flatMap((item) => (item.type === 'batch' ? item.groups : []))
+    .flatMap(({ summaries }) => summaries).length;
+  return `${availableCount} available${upcomingCount > 0 ? ` · ${upcomingCount} coming` : ''}`;
+}
+
 export function Catalog({ rigId }: CatalogProps): ReactElement {
   const [query, setQuery] = useState('');
   const items = useCatalogItems(query);
   const addPedal = useAddPedal();
-  const availableCount = items.filter(({ type }) => type === 'profile').length;
 
   const openProfile = (id: string): void =>
     router.navigate({ pathname: '/profile/[id]', params: { id, rigId } });
@@ -53,9 +59,7 @@ export function Catalog({ rigId }: CatalogProps): ReactElement {
     <>
       <ScreenHeader
         title="Catalog"
-        subtitle={
-          rigId === undefined ? formatCount(availableCount, 'profile') : 'Tap a pedal to add it'
-        }
+        subtitle={rigId === undefined ? describeCounts(items) : 'Tap a pedal to add it'}
         actions={<Button variant="text" label="New profile" onPress={openBuilder} />}
       />
       <View style={styles.search}>
@@ -69,9 +73,8 @@ export function Catalog({ rigId }: CatalogProps): ReactElement {
           action={{ label: 'Build a profile', onPress: openBuilder }}
         />
       ) : (
-        // The key returns the list to its top for each new query.
         <CardList
-          key={query}
+          scrollResetKey={query}
           items={items}
           getKey={(item) => item.key}
           isFullWidth={(item) => item.type !== 'profile'}

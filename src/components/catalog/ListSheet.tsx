@@ -9,6 +9,7 @@ interface ListSheetProps<Item> {
   items: readonly Item[];
   getKey: (item: Item) => string;
   renderItem: (item: Item) => ReactElement;
+  scrollResetKey?: string;
   onClose: () => void;
   /** Stays above the list. */
   children?: ReactNode;

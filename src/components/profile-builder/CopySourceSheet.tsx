@@ -20,6 +20,7 @@ export function CopySourceSheet({ onSelect, onClose }: CopySourceSheetProps): Re
     <ListSheet
       title="Copy a profile"
       items={summaries}
+      scrollResetKey={query}
       getKey={({ id }) => id}
       renderItem={(summary) => (
         <ListRow

@@ -1,5 +1,5 @@
-import { FlashList } from '@shopify/flash-list';
-import type { ReactElement } from 'react';
+import { FlashList, type FlashListRef } from '@shopify/flash-list';
+import { type ReactElement, useEffect, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 
 import { useIsWideLayout } from '@/src/hooks/use-is-wide-layout';
@@ -15,6 +15,8 @@ interface CardListProps<Item> {
   isFullWidth?: (item: Item) => boolean;
   /** Keeps one column on a wide window, for a list in a pane or a sheet. */
   isSingleColumn?: boolean;
+  /** The list returns to its top whenever this changes, as for a new search. */
+  scrollResetKey?: string;
   header?: ReactElement;
   footer?: ReactElement;
 }
@@ -26,12 +28,18 @@ export function CardList<Item>({
   renderItem,
   isFullWidth,
   isSingleColumn = false,
+  scrollResetKey,
   header,
   footer,
 }: CardListProps<Item>): ReactElement {
   const columnCount = useIsWideLayout() && !isSingleColumn ? 2 : 1;
+  const listRef = useRef<FlashListRef<Item>>(null);
+  useEffect(() => {
+    listRef.current?.scrollToOffset({ offset: 0, animated: false });
+  }, [scrollResetKey]);
   return (
     <FlashList
+      ref={listRef}
       key={columnCount}
       data={items}
       numColumns={columnCount}

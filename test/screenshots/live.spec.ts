@@ -117,3 +117,20 @@ test('Live on a fresh install, and its triggers', async ({ page }) => {
   await tap(page, 'Learn Previous');
   await captureScreen(page, 'live-triggers-learning');
 });
+
+test('a deleted preset', async ({ page }) => {
+  await openApp(page, '/collection/stage-rooms');
+  await tap(page, 'Options for Cathedral Shimmer');
+  await tap(page, /^Delete/);
+  await tap(page, /^Delete$/);
+  await page.getByText('Moved to Recently Deleted').waitFor();
+
+  await page.goto('/live');
+  await getControl(page, /Pre-show check for Friday.*to check/).waitFor({ timeout: 120_000 });
+  await tap(page, 'Start Friday at the Anchor');
+  await captureScreen(page, 'live-missing-preset');
+  await tap(page, 'Set options');
+  await tap(page, 'Edit song');
+  await getControl(page, /missing$/).waitFor();
+  await captureScreen(page, 'song-missing-preset');
+});

@@ -10,7 +10,8 @@ import type { Size, StagePartProps } from './stage-layout';
 import { useMeasuredSize } from './use-measured-size';
 
 const SONG_HEIGHT_SHARE = 0.32;
-const MIN_FONT_SIZE = 18;
+/** A longer name is cut, since smaller type cannot be read from standing height. */
+const MIN_FONT_SIZE = 24;
 
 /** The song, the section and what comes next, as large as the space allows. */
 export function Headline({ runningSet, layout: { scale } }: StagePartProps): ReactElement {

@@ -52,12 +52,12 @@ function PedalStatusRow({
   const isConnected = useIsPedalConnected()(pedal);
   const { mode, scale, pedalRowHeight, pedalColumnCount } = layout;
   const { model } = pedal.profile;
-  const name = entry ? describeEntry(entry) : 'Not set';
+  const name = entry ? describeEntry(entry) : 'Current sound';
   const canResend = isConnected && isResendable(state);
   const look: StatusLook = canResend
     ? { ...STATE_LOOKS[state], icon: 'refresh' }
     : STATE_LOOKS[state];
-  const isNarrow = mode === 'columns';
+  const isNarrow = mode === 'columns' || pedalColumnCount > 1;
 
   const rowProps = {
     'aria-label': `${model}${isConnected ? '' : ', offline'}: ${name}, ${look.label}`,

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import type { ResolvedSection } from '@/src/domain/library/resolved-song';
 import type { PedalTarget } from '@/src/domain/midi/pedal-target';
 import { summarizeProfile } from '@/src/domain/profiles/profile-summary';
+import { useIsWideLayout } from '@/src/hooks/use-is-wide-layout';
 import { colors, MIN_TOUCH_SIZE, radii, spacing } from '@/src/theme';
 
 import { PedalThumbnail } from '../pedal/PedalThumbnail';
@@ -21,31 +22,34 @@ export interface SectionViewProps {
 
 export function SectionCard(props: SectionViewProps): ReactElement {
   const { section, pedals, onPickEntry } = props;
+  const isWide = useIsWideLayout();
   return (
     <View style={styles.card}>
       <View style={styles.header}>
         <SectionTitle {...props} />
         <SectionControls {...props} />
       </View>
-      {pedals.map((pedal) => (
-        <EntryButton
-          key={pedal.pedalId}
-          section={section}
-          pedal={pedal}
-          onPress={() => onPickEntry(pedal)}
-          style={styles.entry}
-        >
-          <PedalThumbnail summary={summarizeProfile(pedal.profile)} width={22} />
-          <Text
-            variant="caption"
-            color={colors.textSecondary}
-            numberOfLines={2}
-            style={styles.model}
+      <View style={styles.entries}>
+        {pedals.map((pedal) => (
+          <EntryButton
+            key={pedal.pedalId}
+            section={section}
+            pedal={pedal}
+            onPress={() => onPickEntry(pedal)}
+            style={[styles.entry, { width: isWide ? '50%' : '100%' }]}
           >
-            {pedal.profile.model}
-          </Text>
-        </EntryButton>
-      ))}
+            <PedalThumbnail summary={summarizeProfile(pedal.profile)} width={22} />
+            <Text
+              variant="caption"
+              color={colors.textSecondary}
+              numberOfLines={2}
+              style={styles.model}
+            >
+              {pedal.profile.model}
+            </Text>
+          </EntryButton>
+        ))}
+      </View>
     </View>
   );
 }
@@ -85,6 +89,7 @@ const styles = StyleSheet.create({
   number: { minWidth: 22, textAlign: 'center' },
   name: { flex: 1 },
   controls: { flexDirection: 'row', alignItems: 'center' },
+  entries: { flexDirection: 'row', flexWrap: 'wrap' },
   entry: {
     minHeight: MIN_TOUCH_SIZE,
     paddingHorizontal: 14,
@@ -92,5 +97,5 @@ const styles = StyleSheet.create({
     borderTopWidth: 1,
     borderTopColor: colors.border,
   },
-  model: { width: '26%' },
+  model: { width: 88 },
 });

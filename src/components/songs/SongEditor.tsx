@@ -8,7 +8,6 @@ import { formatCount } from '@/src/domain/text/counts';
 import { useSendSection } from '@/src/hooks/songs/use-send-section';
 import { useResolvedSong } from '@/src/hooks/songs/use-song-queries';
 import { reportFailure } from '@/src/hooks/use-action';
-import { useIsWideLayout } from '@/src/hooks/use-is-wide-layout';
 import { usePedalTargets } from '@/src/hooks/use-pedals';
 
 import {
@@ -22,8 +21,8 @@ import {
 } from '../ui';
 import { AddSectionSheet } from './AddSectionSheet';
 import { showEntryPicker } from './EntryPickerSheet';
-import { SectionCard } from './SectionCard';
-import { canFitTable, SectionTableHeader, SectionTableRow } from './SectionTable';
+import { SectionCard, type SectionViewProps } from './SectionCard';
+import { getTableLayout, SectionTableHeader, SectionTableRow } from './SectionTable';
 import { showRecordMenu, showSectionMenu } from './song-actions';
 
 export function SongEditor({ songId }: { songId: string }): ReactElement {
@@ -71,21 +70,26 @@ function SectionList({ song, onAdd }: { song: ResolvedSong; onAdd: () => void })
   const pedals = usePedalTargets(song.rigId);
   const sendSection = useSendSection(pedals);
   const { width } = useWindowDimensions();
-  const isTable = useIsWideLayout() && canFitTable(width, pedals.length);
-  const SectionView = isTable ? SectionTableRow : SectionCard;
+  const tableLayout = getTableLayout(width, pedals.length);
 
-  const renderSection = (section: ResolvedSection, index: number): ReactElement => (
-    <SectionView
-      section={section}
-      index={index}
-      pedals={pedals}
-      onSend={() => sendSection.run(section)}
-      onShowMenu={() => showSectionMenu(library, song.id, section)}
-      onPickEntry={(pedal) => showEntryPicker({ songId: song.id, section, pedal })}
-    />
-  );
+  const renderSection = (section: ResolvedSection, index: number): ReactElement => {
+    const props: SectionViewProps = {
+      section,
+      index,
+      pedals,
+      onSend: () => sendSection.run(section),
+      onShowMenu: () => showSectionMenu(library, song.id, section),
+      onPickEntry: (pedal) => showEntryPicker({ songId: song.id, section, pedal }),
+    };
+    return tableLayout ? (
+      <SectionTableRow {...props} layout={tableLayout} />
+    ) : (
+      <SectionCard {...props} />
+    );
+  };
   const renderHeader = (): ReactElement | undefined => {
-    if (pedals.length > 0) return isTable ? <SectionTableHeader pedals={pedals} /> : undefined;
+    if (tableLayout) return <SectionTableHeader pedals={pedals} layout={tableLayout} />;
+    if (pedals.length > 0) return undefined;
     return (
       <Notice
         title="This rig has no pedals"

@@ -6,7 +6,7 @@ import { captureScreen } from './capture';
 test('Settings', async ({ page }) => {
   await openApp(page, '/settings');
   await page.evaluate('devEnvironment.clock.offsetMs = 5 * 24 * 3600 * 1000');
-  await page.getByText('9 days left in your trial').waitFor();
+  await page.getByText('9 trial days left').waitFor();
   await captureScreen(page, 'settings');
   await page.getByText(/^Stompbook \d/).scrollIntoViewIfNeeded();
   await captureScreen(page, 'settings-end');

@@ -13,13 +13,13 @@ import { PedalFan } from './PedalFan';
 
 export function describeTrial(trialDaysLeft: number): string {
   if (trialDaysLeft === 0) return 'Your trial has ended';
-  return `${formatCount(trialDaysLeft, 'day')} left in your trial`;
+  return `${formatCount(trialDaysLeft, 'trial day')} left`;
 }
 
 function describeAccess(lifetime: boolean, trialDaysLeft: number): string {
   if (lifetime) return 'Every profile is yours, and each new one on its release.';
   if (trialDaysLeft === 0) return 'Your presets are safe. Only sending is locked.';
-  return 'Every profile works until then.';
+  return 'Full access until then.';
 }
 
 /** The state of the trial or of Lifetime, beside one pedal or a few that stand for the catalog. */

@@ -43,7 +43,7 @@ export function OffersSheet({
   const lifetimeOffer: Offer = {
     kind: 'lifetime',
     title: 'Lifetime',
-    detail: 'Every profile, including new ones',
+    detail: 'Every profile, new ones too',
     price: prices.lifetimePrice,
     acceptLabel: formatBuyLabel('Lifetime', prices.lifetimePrice),
     accept: request.purchaseLifetime,
@@ -77,7 +77,7 @@ export function OffersSheet({
     });
   }
   const selectedOffer = offers.find(({ kind }) => kind === selectedKind) ?? lifetimeOffer;
-  const keptName = findCatalogSummary(keptProfileId)?.model ?? 'One profile you choose';
+  const keptName = findCatalogSummary(keptProfileId)?.model ?? 'One profile';
 
   return (
     <Sheet

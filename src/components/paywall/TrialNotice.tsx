@@ -40,7 +40,7 @@ export function TrialNotice(): ReactElement | null {
           ? `Everything is free for ${TRIAL_DAY_COUNT} days`
           : `${formatCount(trialDaysLeft, 'day')} left of your ${TRIAL_DAY_COUNT}-day trial`
       }
-      message="Then one profile and Custom MIDI stay free. Sending to other pedals locks until you buy."
+      message="Then one profile and Custom MIDI stay free, and sending to the rest locks."
       actionLabel="See prices"
       onPress={() => showPaywall()}
       onDismiss={() => appSettings.update({ isTrialNoticeDismissed: true })}

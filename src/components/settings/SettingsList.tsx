@@ -56,7 +56,7 @@ function PlayingSettings(): ReactElement {
         <SwitchRow
           icon="sunny"
           title="Keep screen awake"
-          subtitle="On every screen, not just in Live"
+          subtitle="Everywhere, not just Live"
           value={keepsScreenAwake}
           onValueChange={(isOn) =>
             void reportFailure(() => appSettings.update({ keepsScreenAwake: isOn }))

@@ -7,8 +7,6 @@ import { createSyncDevice } from '../fakes/sync-device';
 import { seedRig } from '../fakes/test-library';
 import { advanceTime, pressButton, renderApp, typeText } from '../render-app';
 
-const POLL_INTERVAL_MS = 60_000;
-
 async function createDevices() {
   const account = new FakeCloudAccount();
   return {
@@ -31,18 +29,18 @@ test('a preset saved on the phone appears on the tablet', async () => {
   expect(screen.getAllByText('Short Tape Slap')[0]).toBeOnTheScreen();
 });
 
-test('an open screen on the tablet follows an edit from another device', async () => {
+test('an open screen on the tablet shows an edit from another device on foreground', async () => {
   const account = new FakeCloudAccount();
   const phone = await createSyncDevice('phone', account);
   const { collection, preset } = await seedRig(phone.library);
   await phone.sync();
   const tablet = await createDevice({ syncStore: new FakeSyncStore(account) });
-  await renderApp({ url: `/collection/${collection.id}`, device: tablet });
+  const { runtime } = await renderApp({ url: `/collection/${collection.id}`, device: tablet });
   expect(screen.getByText('Slapback')).toBeOnTheScreen();
 
   await phone.library.presets.save(preset.id, { name: 'Short Slapback' });
   await phone.sync();
-  await advanceTime(POLL_INTERVAL_MS);
+  runtime.sync.setAppActive(true);
   await advanceTime();
 
   expect(screen.getByText('Short Slapback')).toBeOnTheScreen();

@@ -37,7 +37,7 @@ export function SyncStatusCard(): ReactElement {
       {status.invalidCount > 0 && (
         <Notice
           title={`${formatCount(status.invalidCount, 'item')} can’t sync yet`}
-          message="This version of Stompbook can’t read what iCloud has for them, and leaves it untouched. Update the app."
+          message="iCloud has changes that this version of Stompbook can’t read. They stay untouched until you update the app."
         />
       )}
       <SyncButton state={status.state} />

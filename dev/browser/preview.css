@@ -62,3 +62,8 @@ body [role='tablist'] > [role='tab'] > span {
 div:has(+ input[role='switch']) {
   background-color: #ffffff !important;
 }
+
+/* Chromium would take a drag on a reorder handle for a scroll, and cancel the gesture. */
+[aria-label^='Reorder '] {
+  touch-action: none;
+}

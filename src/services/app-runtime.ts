@@ -7,6 +7,7 @@ import { type CustomMidi, startCustomMidi } from './custom-midi/custom-midi';
 import { type Entitlements, startEntitlements } from './entitlement/entitlements';
 import { type Purchases, startPurchases } from './entitlement/purchases';
 import { type LiveRuntime, startLiveRuntime } from './live/live-runtime';
+import { QueryRefresher } from './query-refresher';
 import type { Services } from './services';
 import { SyncEngine } from './sync/sync-engine';
 import type { Unsubscribe } from './unsubscribe';
@@ -15,6 +16,7 @@ import type { Unsubscribe } from './unsubscribe';
 export interface AppRuntime extends CoreRuntime {
   services: Services;
   queryClient: QueryClient;
+  queryRefresher: QueryRefresher;
   sync: SyncEngine;
   entitlements: Entitlements;
   purchases: Purchases;
@@ -35,6 +37,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     // The data is local, and stale only after a write.
     defaultOptions: { queries: { networkMode: 'always', staleTime: Infinity, retry: false } },
   });
+  const queryRefresher = new QueryRefresher(queryClient);
 
   const sync = new SyncEngine(core.library.database, services.syncStore);
   sync.start();
@@ -45,7 +48,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
   const cleanups: Unsubscribe[] = [
     () => appStateSubscription.remove(),
     () => sync.dispose(),
-    core.library.onChange(() => void queryClient.invalidateQueries()),
+    core.library.onChange(() => queryRefresher.refresh()),
     onForeground(() => void core.connections.refresh()),
     () => queryClient.clear(),
     live.dispose,
@@ -60,6 +63,7 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     ...core,
     services,
     queryClient,
+    queryRefresher,
     sync,
     entitlements,
     purchases,

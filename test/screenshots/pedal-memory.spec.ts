@@ -73,7 +73,7 @@ test('capture, resume and restore', async ({ page }) => {
   await captureWhenShown(page, 'You will hear', 'capture-start');
   await setFaults(page, 'mercury7', { remainingDumpCount: 11 });
   await tapControl(page, 'Start capture');
-  await captureWhenShown(page, '11 of 16 captured', 'capture-progress');
+  await captureWhenShown(page, /^11 of 16 captured/, 'capture-progress');
   await captureWhenShown(page, 'No response from pedal', 'capture-partial');
   await tapControl(page, 'Show presets');
   await getControl(page, 'Resume capture').waitFor();
@@ -93,7 +93,7 @@ test('capture, resume and restore', async ({ page }) => {
   await tapControl(page, 'Compare with pedal');
   await captureWhenShown(page, 'slots differ', 'restore-review');
   await tapControl(page, 'Overwrite 16 slots');
-  await captureWhenShown(page, /[6-9] of 16 written/, 'restore-progress');
+  await captureWhenShown(page, /^[2-9] of 16 written/, 'restore-progress');
   await tapControl(page, 'Stop');
   await captureWhenShown(page, 'Compare again to', 'restore-stopped');
   await tapControl(page, 'Compare again');

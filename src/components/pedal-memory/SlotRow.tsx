@@ -13,7 +13,7 @@ interface SlotRowProps {
 export function SlotRow({ slotLabel, name, detail }: SlotRowProps): ReactElement {
   return (
     <View accessible style={styles.row}>
-      <Text variant="monoLarge" color={colors.accent}>
+      <Text variant="monoLarge" color={colors.accent} style={styles.slotLabel}>
         {slotLabel}
       </Text>
       <View style={styles.texts}>
@@ -37,5 +37,6 @@ const styles = StyleSheet.create({
     borderRadius: radii.card,
     backgroundColor: colors.card,
   },
+  slotLabel: { minWidth: 32 },
   texts: { flex: 1 },
 });

@@ -65,7 +65,9 @@ export function useTransfer<Result>(
     const run: ActiveRun = { controller: new AbortController(), cancelReason: 'cancelled' };
     activeRun.current = run;
     setState({ status: 'running' });
-    const endState = await operation({ runtime, pedal, signal: run.controller.signal }).then(
+    const context = { runtime, pedal, signal: run.controller.signal };
+    const outcome = runtime.queryRefresher.runPaused(() => operation(context));
+    const endState = await outcome.then(
       (result): TransferState<Result> => ({ status: 'done', result }),
       (error): TransferState<Result> => ({ status: 'failed', failure: getFailure(error, run) }),
     );

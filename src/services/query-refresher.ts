@@ -1,0 +1,25 @@
+import type { QueryClient } from '@tanstack/react-query';
+
+/** Refetches the visible queries after a write, or once after a whole series of writes. */
+export class QueryRefresher {
+  private pauseCount = 0;
+
+  constructor(private readonly queryClient: QueryClient) {}
+
+  refresh(): void {
+    void this.queryClient.invalidateQueries({
+      refetchType: this.pauseCount > 0 ? 'none' : 'active',
+    });
+  }
+
+  /** Keeps refetches from queueing in the database between the writes of `operation`. */
+  async runPaused<Result>(operation: () => Promise<Result>): Promise<Result> {
+    this.pauseCount++;
+    try {
+      return await operation();
+    } finally {
+      this.pauseCount--;
+      this.refresh();
+    }
+  }
+}

@@ -23,7 +23,7 @@ export const STORE_MODES = [
   'offline',
 ] as const;
 
-export type StoreMode = (typeof STORE_MODES)[number];
+type StoreMode = (typeof STORE_MODES)[number];
 
 /** A store with fixed prices and one account. */
 export class FakeBilling implements Billing {
@@ -31,7 +31,6 @@ export class FakeBilling implements Billing {
   /** The account's items. The app learns of a change at its next refresh or restore. */
   readonly ownedProductIds = new Set<string>();
   readonly pendingProductIds = new Set<string>();
-  readonly unlistedProductIds = new Set<string>();
   private readonly refundedProductIds = new Set<string>();
   private listener: OwnershipListener | null = null;
 
@@ -44,9 +43,10 @@ export class FakeBilling implements Billing {
 
   async getProducts(productIds: readonly string[]): Promise<Product[]> {
     await this.reachStore();
-    return productIds
-      .filter((id) => !this.unlistedProductIds.has(id))
-      .map((id) => ({ id, displayPrice: id === LIFETIME_PRODUCT_ID ? '$49.99' : '$4.99' }));
+    return productIds.map((id) => ({
+      id,
+      displayPrice: id === LIFETIME_PRODUCT_ID ? '$49.99' : '$4.99',
+    }));
   }
 
   purchaseProfile(profileId: string): Promise<Ownership> {

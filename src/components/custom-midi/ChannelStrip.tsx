@@ -44,7 +44,7 @@ export function ChannelStrip(): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  strip: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: spacing.md },
+  strip: { flexShrink: 1, flexDirection: 'row', alignItems: 'center', gap: spacing.xl },
   // The channels run on under the screen margin, which shows that they scroll.
   scrollView: { marginRight: -spacing.lg },
   channels: { paddingRight: spacing.lg },

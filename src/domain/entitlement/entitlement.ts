@@ -25,7 +25,7 @@ export function getCatalogProfileId(profile: ProfileIdentity): string | null {
   return profile.builtIn ? profile.id : (profile.sourceProfileId ?? null);
 }
 
-export function getTrialEndMs({ trialStart }: Entitlement): number {
+function getTrialEndMs({ trialStart }: Entitlement): number {
   return trialStart + TRIAL_DAY_COUNT * DAY_MS;
 }
 

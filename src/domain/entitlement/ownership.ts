@@ -1,7 +1,5 @@
 import type { Ownership } from './entitlement';
 
-export const NO_OWNERSHIP: Ownership = { ownedProfileIds: [], lifetime: false };
-
 /** What a store reported outside Restore. An item that it does not mention stays as it is. */
 export interface OwnershipChange {
   granted: Ownership;

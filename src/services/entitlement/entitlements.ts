@@ -5,7 +5,6 @@ import {
   type Entitlement,
   getProfileAccess,
   getTrialDaysLeft,
-  getTrialEndMs,
   isProfileUsable,
   type Ownership,
   type ProfileAccess,
@@ -23,7 +22,7 @@ import { loadStoredEntitlement, type StoredEntitlement } from './entitlement-sto
 /** The clock is polled, since a single timeout would be wrong after sleep or a date change. */
 const CLOCK_POLL_INTERVAL_MS = 1000;
 
-export interface EntitlementState {
+interface EntitlementState {
   entitlement: Entitlement;
   hold: EntitlementHold | null;
   /** The time of the last state change. Each trial day that passes is one. */
@@ -85,10 +84,6 @@ export class Entitlements {
 
   get entitlement(): Entitlement {
     return this.store.getState().entitlement;
-  }
-
-  get trialEndMs(): number {
-    return getTrialEndMs(this.entitlement);
   }
 
   getProfileAccess(profile: ProfileIdentity): ProfileAccess {

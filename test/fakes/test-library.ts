@@ -21,7 +21,7 @@ export async function openTestLibrary(options: Partial<DatabaseOptions> = {}): P
   });
 }
 
-export interface SeededRig {
+interface SeededRig {
   rig: Rig;
   pedal: RigPedal;
   project: Project;

@@ -47,7 +47,7 @@ export interface PresetRepository extends OrderedRepository<'preset', Preset, Ed
   moveToCollection(id: string, collectionId: string): Promise<Preset>;
 }
 
-export async function updatePreset(
+async function updatePreset(
   transaction: Transaction,
   id: string,
   changes: PresetChanges,

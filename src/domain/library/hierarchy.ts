@@ -1,6 +1,6 @@
 import { RECORD_TYPES, type RecordType } from './records';
 
-export interface ParentLink {
+interface ParentLink {
   parentType: RecordType;
   field: 'rigId' | 'projectId' | 'rigPedalId' | 'collectionId';
 }

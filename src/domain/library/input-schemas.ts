@@ -3,8 +3,8 @@ import { z } from 'zod';
 // Forms and repositories share these rules. Forms show the messages beside the field.
 
 export const MAX_NAME_LENGTH = 80;
-export const MAX_NOTES_LENGTH = 2000;
-export const MAX_TAG_LENGTH = 30;
+const MAX_NOTES_LENGTH = 2000;
+const MAX_TAG_LENGTH = 30;
 const MAX_TAG_COUNT = 20;
 
 export const nameSchema = z
@@ -17,7 +17,7 @@ export const notesSchema = z
   .string()
   .max(MAX_NOTES_LENGTH, `Keep notes to ${MAX_NOTES_LENGTH} characters or fewer`);
 
-export const tagSchema = z
+const tagSchema = z
   .string()
   .trim()
   .min(1, 'Enter a tag')

@@ -136,7 +136,7 @@ export type RecordFieldsInput<Type extends RecordType> = z.input<(typeof FIELD_S
 /** What `create` takes. Fields with a default are optional. */
 export type RecordInput<Type extends RecordType> = Omit<RecordFieldsInput<Type>, 'order'>;
 
-export interface RecordIdentity {
+interface RecordIdentity {
   id: string;
   /** Milliseconds since the Unix epoch. */
   createdAt: number;

@@ -2,7 +2,7 @@ import { RECORD_TYPES, type RecordType, type StoredRecord } from '../library/rec
 import { parseRecord, serializeRecord } from './record-json';
 
 /** Raise this when a field is added or changes meaning: older apps then leave the record alone. */
-export const SYNC_FORMAT_VERSION = 1;
+const SYNC_FORMAT_VERSION = 1;
 
 export interface RecordKey {
   type: RecordType;

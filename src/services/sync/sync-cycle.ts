@@ -20,7 +20,7 @@ import { SyncStoreError, type PushResult, type SyncStore } from './sync-store';
 /** Bounds the repeats after conflicts and resets. What is left waits for the next cycle. */
 const MAX_PASS_COUNT = 4;
 
-export interface SyncCycleContext {
+interface SyncCycleContext {
   database: Database;
   store: SyncStore;
   /** While true, nothing from the server is applied. Pushes continue. */

@@ -79,6 +79,8 @@ export function DraftEditor(props: DraftEditorProps): ReactElement {
       )}
       <View style={styles.listColumn}>
         <ControlList
+          // Returns to the top when an import or a copy fills the draft.
+          key={draft.params.length === 0 ? 'empty' : 'filled'}
           draft={draft}
           onChange={onChange}
           onAdd={() => openControl(createNewControlForm(draft, createKey()))}

@@ -82,3 +82,32 @@ test('a double tap on Save creates one profile', async () => {
 
   expect(await library.profiles.list()).toHaveLength(1);
 });
+
+test('an edit replaces the custom profile under its id', async () => {
+  const { library } = await openMoodCopy();
+  await pressButton('Save');
+  await pressButton('Done');
+  const [{ id }] = await library.profiles.list();
+
+  await pressButton('Edit');
+  await typeText('Model', 'My MOOD');
+  await pressButton('Save');
+
+  expect(await library.profiles.list()).toMatchObject([
+    { id, profile: { model: 'My MOOD', version: 2 } },
+  ]);
+});
+
+test('an exported copy names the profile whose lock it keeps', async () => {
+  const { services } = await openMoodCopy();
+  await pressButton('Save');
+  await pressButton('Done');
+
+  await pressButton('Profile actions');
+  await pressButton('Export as a file');
+
+  expect(JSON.parse(services.files.sharedFiles[0].content)).toMatchObject({
+    builtIn: false,
+    sourceProfileId: 'chase-bliss-mood-mkii',
+  });
+});

@@ -1,6 +1,6 @@
 import { useIsFocused } from 'expo-router';
 import { type ReactElement, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { ConnectionBadge } from '@/src/components/connection/ConnectionBadge';
 import { DestinationSheet } from '@/src/components/connection/DestinationSheet';
@@ -10,6 +10,7 @@ import { useRuntime } from '@/src/context/RuntimeProvider';
 import { KNOB_COUNT } from '@/src/domain/custom-midi/knob-page';
 import { useCustomMidi } from '@/src/hooks/custom-midi/use-custom-midi';
 import { reportFailure } from '@/src/hooks/use-action';
+import { useIsShortLayout } from '@/src/hooks/use-is-short-layout';
 import { colors, radii, spacing } from '@/src/theme';
 
 import { ChannelStrip } from './ChannelStrip';
@@ -30,8 +31,7 @@ export function CustomMidiController(): ReactElement {
   const [isSheetOpen, setIsSheetOpen] = useState(false);
   // Every tab is mounted at launch, and a hidden canvas would hold GPU memory.
   const isFocused = useIsFocused();
-  const { width, height } = useWindowDimensions();
-  const isLandscape = width > height;
+  const isShort = useIsShortLayout();
 
   return (
     <>
@@ -55,14 +55,14 @@ export function CustomMidiController(): ReactElement {
         <>
           <View style={styles.toolbar}>
             {!destination && <NoDestinationBar onConnect={() => setIsSheetOpen(true)} />}
-            <View style={[styles.pickers, isLandscape && styles.inlinePickers]}>
+            <View style={[styles.pickers, isShort && styles.inlinePickers]}>
               <ChannelStrip />
               <SegmentedControl
                 label="CC range"
                 options={CC_RANGES}
                 value={firstCc}
                 onChange={setFirstCc}
-                style={isLandscape && styles.inlineRanges}
+                style={isShort && styles.inlineRanges}
               />
             </View>
           </View>

@@ -1,5 +1,5 @@
 import { type ReactElement, useState } from 'react';
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 
 import { Icon, Sheet, Text } from '@/src/components/ui';
 import type { ProfileSummary } from '@/src/domain/profiles/profile-summary';
@@ -7,6 +7,7 @@ import { findCatalogSummary } from '@/src/hooks/entitlement/use-catalog-summarie
 import { useEntitlement } from '@/src/hooks/entitlement/use-entitlement';
 import { usePrices } from '@/src/hooks/entitlement/use-prices';
 import { useStoreRequest } from '@/src/hooks/entitlement/use-store-request';
+import { useIsShortLayout } from '@/src/hooks/use-is-short-layout';
 import { colors, spacing } from '@/src/theme';
 
 import { describeTrial, EntitlementSummary } from './EntitlementSummary';
@@ -16,9 +17,6 @@ import { useKeepProfile } from './use-keep-profile';
 
 /** Its price stands for a single profile until the user picks one. */
 const EXAMPLE_PROFILE = { id: 'strymon-timeline', model: 'TimeLine' };
-
-/** Below this window height, as on a phone in landscape, the offers need the picture's space. */
-const MIN_FULL_HEIGHT = 500;
 
 interface OffersSheetProps {
   summary: ProfileSummary | undefined;
@@ -34,7 +32,7 @@ export function OffersSheet({
   onClose,
 }: OffersSheetProps): ReactElement {
   const { canChooseKeptProfile, keptProfileId, trialDaysLeft } = useEntitlement();
-  const isCompact = useWindowDimensions().height < MIN_FULL_HEIGHT;
+  const isShort = useIsShortLayout();
   const prices = usePrices((summary ?? EXAMPLE_PROFILE).id);
   const request = useStoreRequest();
   const keepProfile = useKeepProfile();
@@ -82,12 +80,12 @@ export function OffersSheet({
   return (
     <Sheet
       title={summary ? `Unlock ${summary.model}` : 'Unlock your pedals'}
-      subtitle={isCompact ? describeTrial(trialDaysLeft) : 'Pay once. No subscription.'}
+      subtitle={isShort ? describeTrial(trialDaysLeft) : 'Pay once. No subscription.'}
       closeLabel="Not now"
       onClose={onClose}
       footer={<PaywallFooter offer={selectedOffer} prices={prices} request={request} />}
     >
-      {!isCompact && <EntitlementSummary summary={summary} />}
+      {!isShort && <EntitlementSummary summary={summary} />}
       <View role="radiogroup" aria-label="What to unlock" style={styles.offers}>
         {offers.map((offer) => (
           <OfferCard

@@ -2,6 +2,7 @@ import { act, screen } from '@testing-library/react-native';
 import { router } from 'expo-router';
 
 import { FakeCloudAccount, FakeSyncStore } from '@/dev/sync/fake-cloud';
+import { parseTrigger } from '@/src/domain/live/triggers';
 import { startAppRuntime } from '@/src/services/app-runtime';
 
 import { createDevice } from '../create-device';
@@ -98,6 +99,15 @@ test('a learned footswitch moves once for a press and its release', async () => 
   await stomp();
 
   expect(getHeading('Verse')).toBeOnTheScreen();
+});
+
+test("Live warns when a learned footswitch's link is down", async () => {
+  const { runtime } = await startSet();
+  const next = parseTrigger('unplugged-footswitch', [0xcf, 7]);
+
+  await act(() => runtime.live.settings.update({ triggers: { next, previous: null } }));
+
+  expect(screen.getByText('Footswitch offline')).toBeOnTheScreen();
 });
 
 test('incoming sync waits until Live leaves the front', async () => {

@@ -40,6 +40,7 @@ test('builds a song and a setlist and plays through them', async ({ page }) => {
   await getControl(page, 'Search songs', 'searchbox').fill('slack');
   await tap(page, /Slack Water/, 'checkbox');
   await tap(page, 'Add 2 songs');
+  await expect(page.getByRole('dialog')).toBeHidden();
   await dragByTouch(page, getControl(page, 'Reorder Slack Water'), { deltaY: -90, holdMs: 600 });
   await expect(getControl(page, /^1\s*Slack Water/)).toBeVisible();
 

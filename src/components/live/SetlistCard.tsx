@@ -6,6 +6,7 @@ import { useRuntime } from '@/src/context/RuntimeProvider';
 import type { SetlistSummary } from '@/src/db/repositories/setlists';
 import { formatCount } from '@/src/domain/text/counts';
 import { useResolvedSetlist } from '@/src/hooks/songs/use-song-queries';
+import { useAction } from '@/src/hooks/use-action';
 import { colors, radii, spacing } from '@/src/theme';
 
 import { summarizeNames } from '../songs/song-texts';
@@ -13,17 +14,21 @@ import { Button, Icon, Text, Touchable } from '../ui';
 import { PreShowBadge } from './PreShowBadge';
 
 export function SetlistCard({ summary }: { summary: SetlistSummary }): ReactElement {
-  const { session } = useRuntime().live;
+  const { library, live } = useRuntime();
   // Loaded with the card, so that the tap which starts the set reads nothing.
-  const { data: setlist } = useResolvedSetlist(summary.id);
+  const { data: setlist, isStale } = useResolvedSetlist(summary.id);
   const { id, name, rigName, songIds } = summary;
   const isEmpty = songIds.length === 0;
   const openEditor = (): void => router.navigate(`/setlist/${id}`);
+  const startSet = useAction(async () => {
+    const loadedSetlist = isStale ? await library.setlists.getResolved(id) : setlist;
+    if (loadedSetlist) live.session.start(loadedSetlist);
+  });
   return (
     <View style={styles.card}>
       <Touchable
         aria-label={isEmpty ? `Add songs to ${name}` : `Start ${name}`}
-        onPress={setlist && !isEmpty ? () => session.start(setlist) : openEditor}
+        onPress={isEmpty ? openEditor : startSet.run}
         style={styles.main}
       >
         <View style={styles.texts}>

@@ -1,3 +1,4 @@
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { useStore } from 'zustand';
@@ -5,7 +6,11 @@ import { useStore } from 'zustand';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { showToast } from '@/src/context/toast-store';
 import { isResendable } from '@/src/domain/live/pedal-status';
-import { useIsPedalConnected, usePedalStatuses } from '@/src/hooks/live/use-live';
+import {
+  useIsFootswitchOffline,
+  useIsPedalConnected,
+  usePedalStatuses,
+} from '@/src/hooks/live/use-live';
 import type { RunningSet } from '@/src/services/live/live-session';
 import { colors, radii, spacing } from '@/src/theme';
 
@@ -50,6 +55,7 @@ function BoardStatus({ runningSet, layout: { scale } }: StagePartProps): ReactEl
   const { session } = useRuntime().live;
   const { hasLoadError, hasSaveError } = useStore(session.store);
   const isConnected = useIsPedalConnected();
+  const isFootswitchOffline = useIsFootswitchOffline();
   const statuses = usePedalStatuses(runningSet);
   const { setlist, pedals } = runningSet.plan;
   const offlinePedals = pedals.filter((pedal) => !isConnected(pedal));
@@ -80,6 +86,11 @@ function BoardStatus({ runningSet, layout: { scale } }: StagePartProps): ReactEl
     const label = `${unsentCount} to send`;
     const resend = (): void => session.goToStep(runningSet.stepIndex);
     return renderButton({ label, tone: 'warning', icon: 'refresh' }, resend, 'Send this section');
+  }
+  if (isFootswitchOffline) {
+    return renderButton({ label: 'Footswitch offline', tone: 'error', icon: 'alert-circle' }, () =>
+      router.navigate('/live-triggers'),
+    );
   }
   if (lockedCount > 0) {
     return renderButton(

@@ -134,12 +134,16 @@ function SongList({
 }
 
 function StartBar({ setlist }: { setlist: ResolvedSetlist }): ReactElement {
-  const { session } = useRuntime().live;
+  const { library, live } = useRuntime();
   const isRunning = useRunningSet()?.plan.setlist.id === setlist.id;
-  const openLive = (): void => {
-    if (!isRunning) session.start(setlist);
+  const openLive = useAction(async () => {
+    if (!isRunning) {
+      // A reorder that is already on screen can still be on its way to the database.
+      const storedSetlist = await library.setlists.getResolved(setlist.id);
+      if (storedSetlist) live.session.start(storedSetlist);
+    }
     router.dismissTo('/live');
-  };
+  });
   return (
     <View style={styles.bar}>
       <PreShowBadge setlist={setlist} />
@@ -148,7 +152,7 @@ function StartBar({ setlist }: { setlist: ResolvedSetlist }): ReactElement {
         icon="play"
         label={isRunning ? 'Back to Live' : 'Start in Live'}
         style={styles.start}
-        onPress={openLive}
+        onPress={openLive.run}
       />
     </View>
   );

@@ -24,3 +24,12 @@ export function useIsPedalConnected(): (pedal: PedalTarget) => boolean {
   const statuses = useConnections((state) => state.statuses);
   return ({ destinationId }) => destinationId !== null && statuses[destinationId] === 'connected';
 }
+
+/** True when the link of a learned switch is down. */
+export function useIsFootswitchOffline(): boolean {
+  const statuses = useConnections((state) => state.statuses);
+  const triggers = useLiveSettings((settings) => settings.triggers);
+  return Object.values(triggers).some(
+    (trigger) => trigger !== null && statuses[trigger.destinationId] !== 'connected',
+  );
+}

@@ -60,7 +60,7 @@ export interface CsvRow {
   hasExtraCells: boolean;
 }
 
-export interface CsvTable {
+interface CsvTable {
   rows: CsvRow[];
   ignoredColumns: string[];
 }

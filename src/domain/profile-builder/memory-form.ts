@@ -15,7 +15,7 @@ import type { ProfileDraft } from './profile-draft';
 
 const PROGRAM_COUNT = 128;
 
-export interface MemoryForm {
+interface MemoryForm {
   slotCount: string;
   hasBankSelect: boolean;
   bankCc: string;

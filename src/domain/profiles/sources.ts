@@ -1,6 +1,6 @@
 import type { Profile } from './profile-schema';
 
-export interface DataSet {
+interface DataSet {
   /** The first path segment of an entry in a profile's `sources`. */
   key: string;
   name: string;
@@ -42,7 +42,7 @@ export const DATA_SETS: readonly DataSet[] = [
   },
 ];
 
-export interface SourceCredit {
+interface SourceCredit {
   name: string;
   detail: string;
   /** Absent for a source that is neither a data set, a repository nor a manual. */

@@ -2,14 +2,6 @@ import type { ProfileSummary } from '../profiles/profile-summary';
 
 type Release = Pick<ProfileSummary, 'id' | 'releaseDate'>;
 
-/** `YYYY-MM-DD` in the device's time zone. Such dates compare as strings. */
-export function getLocalDate(timeMs: number): string {
-  const date = new Date(timeMs);
-  return [date.getFullYear(), date.getMonth() + 1, date.getDate()]
-    .map((part) => String(part).padStart(2, '0'))
-    .join('-');
-}
-
 /** A profile in use is released whatever the date: the rig may come from another time zone. */
 export function isProfileReleased(
   { id, releaseDate }: Release,

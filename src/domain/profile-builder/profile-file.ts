@@ -26,7 +26,7 @@ export function formatProfileFile(profile: Profile): string {
   return `${JSON.stringify(profile, null, 2)}\n`;
 }
 
-/** On a Strymon, `slotCount` is the index of the edit buffer: a wrong one makes Send overwrite a slot. */
+/** A wrong `slotCount` or `productId` would make a store address memory that the pedal lacks. */
 function assertKnownMemoryLayout(
   { dump, slotCount }: Profile,
   original: Profile | undefined,

@@ -1,6 +1,5 @@
 import { z } from 'zod';
 
-import { findParam } from '../profiles/params';
 import { findProfileIssues } from '../profiles/profile-issues';
 import { type Profile, profileSchema } from '../profiles/profile-schema';
 import { UserError } from '../user-error';
@@ -37,16 +36,6 @@ function describePath(path: readonly PropertyKey[]): string {
     : `Control ${index + 1}`;
 }
 
-/** Live sends bypass values without a question, so they must be harmless and in range. */
-function assertSafeBypass(profile: Profile): void {
-  for (const [key, value] of Object.entries(profile.bypassValues)) {
-    const param = findParam(profile, key);
-    if (param && (param.role === 'destructive' || value < param.min || value > param.max)) {
-      throw new UserError(`Field “bypassValues”: ${param.label} can’t be sent with value ${value}`);
-    }
-  }
-}
-
 /** Throws a `UserError` that names the first field at fault. */
 export function validateProfile(content: unknown): Profile {
   const result = profileSchema.safeParse(content);
@@ -57,7 +46,6 @@ export function validateProfile(content: unknown): Profile {
   if (result.data.panel.length > MAX_PANEL_ROW_COUNT) {
     throw new UserError(`The faceplate holds up to ${MAX_PANEL_ROW_COUNT} rows of controls`);
   }
-  assertSafeBypass(result.data);
   return result.data;
 }
 

@@ -26,6 +26,7 @@ export function findProfileIssues(profile: Profile): ProfileIssue[] {
       })),
     ),
     ...findUnknownKeys(profile),
+    ...findBypassIssues(profile),
     ...findCategoryIssues(profile),
     ...findMemoryIssues(profile),
   ];
@@ -123,6 +124,18 @@ function findUnknownKeys(profile: Profile): ProfileIssue[] {
       .filter((key) => !knownKeys.has(key))
       .map((key) => ({ path: [field], message: `no parameter has the key ${key}` })),
   );
+}
+
+/** Live sends bypass values without a confirmation, so they must be harmless and in range. */
+function findBypassIssues({ params, bypassValues }: Profile): ProfileIssue[] {
+  return Object.entries(bypassValues).flatMap(([key, value]) => {
+    const param = params.find((candidate) => candidate.key === key);
+    const isUnsafe =
+      param && (param.role === 'destructive' || value < param.min || value > param.max);
+    return isUnsafe
+      ? { path: ['bypassValues'], message: `${key} cannot be sent with value ${value}` }
+      : [];
+  });
 }
 
 function findCategoryIssues(profile: Profile): ProfileIssue[] {

@@ -14,6 +14,7 @@ import {
 } from '@/src/domain/backup/backup-file';
 import type { Rig } from '@/src/domain/library/records';
 import { createFileName } from '@/src/domain/text/file-name';
+import { formatLocalDate } from '@/src/domain/text/local-date';
 import { UserError } from '@/src/domain/user-error';
 
 import type { PickedFile, SharedFile } from '../file-access';
@@ -22,11 +23,6 @@ export interface ImportPreview {
   fileName: string;
   backup: Backup;
   counts: ImportCounts;
-}
-
-function formatLocalDate(time: number): string {
-  const offsetMs = new Date(time).getTimezoneOffset() * 60_000;
-  return new Date(time - offsetMs).toISOString().slice(0, 'YYYY-MM-DD'.length);
 }
 
 /** A backup of `rig` with its custom profiles, or of the whole library. */

@@ -1,6 +1,7 @@
+import { formatLocalDate } from '../../text/local-date';
 import { buildCatalogItems } from '../catalog-items';
 import { buildCatalogIndex } from '../catalog-search';
-import { formatReleaseDate, getLocalDate } from '../release';
+import { formatReleaseDate } from '../release';
 
 const createSummary = (id, maker, fields = {}) => ({
   id,
@@ -75,7 +76,7 @@ test('finds an upcoming profile by search', () => {
 test('changes the date at local midnight', () => {
   const midnightMs = new Date(2027, 0, 11).getTime();
 
-  expect([getLocalDate(midnightMs - 1), getLocalDate(midnightMs)]).toEqual([
+  expect([formatLocalDate(midnightMs - 1), formatLocalDate(midnightMs)]).toEqual([
     '2027-01-10',
     '2027-01-11',
   ]);

@@ -20,6 +20,7 @@ it.each([
   ['CC 14 is also used by Mix', { params: [MIX, { ...MIX, key: 'tone' }] }],
   ['CC 14 is also used by bank select', { bankSelect: { cc: 14 } }],
   ['no parameter has the key tone', { panel: [['tone']] }],
+  ['save cannot be sent with value 0', { params: [SAVE], bypassValues: { save: 0 } }],
   ['slotCount exceeds 128 programs', { slotCount: 129 }],
   ['store method sysex requires dump', { store: { method: 'sysex' } }],
   ['role destructive requires type button', { params: [{ ...SAVE, type: 'knob' }] }],

@@ -86,7 +86,11 @@ export function OffersSheet({
       footer={<PaywallFooter offer={selectedOffer} prices={prices} request={request} />}
     >
       {!isShort && <EntitlementSummary summary={summary} />}
-      <View role="radiogroup" aria-label="What to unlock" style={styles.offers}>
+      <View
+        role="radiogroup"
+        aria-label="What to unlock"
+        style={[styles.offers, !isShort && styles.spacedOffers]}
+      >
         {offers.map((offer) => (
           <OfferCard
             key={offer.kind}
@@ -112,7 +116,8 @@ function formatBuyLabel(productName: string, price: string | undefined): string 
 }
 
 const styles = StyleSheet.create({
-  offers: { gap: spacing.sm, marginTop: 6, marginBottom: spacing.xs },
+  offers: { gap: spacing.sm },
+  spacedOffers: { marginTop: 6, marginBottom: spacing.xs },
   footnote: {
     flexDirection: 'row',
     alignItems: 'center',

@@ -1,5 +1,5 @@
 import { and, eq, inArray } from 'drizzle-orm';
-import { generateNKeysBetween } from 'fractional-indexing';
+import { generateKeyBetween } from 'fractional-indexing';
 
 import type { Preset, RecordInput } from '@/src/domain/library/records';
 import { formatCaptureName } from '@/src/domain/pedal-memory/capture-name';
@@ -42,8 +42,8 @@ export interface SlotContent extends SlotAssignment {
 
 /** Each method is one transaction. Those that take a target resolve to its Collection's id. */
 export interface PedalMemoryRepository {
-  /** Adds the preset, advances the capture, and clears the slot from presets that it outdates. */
-  addCapturedSlot(target: CollectionTarget, slot: CapturedSlot): Promise<string>;
+  /** Adds the presets, advances the capture, and clears the slots of presets that they outdate. */
+  addCapturedSlots(target: CollectionTarget, slots: CapturedSlot[]): Promise<string>;
   addImportedPresets(target: CollectionTarget, presets: DumpPresetFields[]): Promise<string>;
   /** Keeps a slot's old content in the project of `collectionId`, unless it is already there. */
   addReplacedPreset(collectionId: string, fields: DumpPresetFields): Promise<void>;
@@ -53,14 +53,14 @@ export interface PedalMemoryRepository {
   confirmSlots(contents: SlotContent[]): Promise<void>;
 }
 
-function listPresetsInSlot(orm: Orm, rigPedalId: string, pedalSlot: number): Promise<Preset[]> {
+function listPresetsInSlots(orm: Orm, rigPedalId: string, pedalSlots: number[]): Promise<Preset[]> {
   const collectionIds = orm
     .select({ id: collections.id })
     .from(collections)
     .where(eq(collections.rigPedalId, rigPedalId));
   return selectPresets(
     orm,
-    and(inArray(presets.collectionId, collectionIds), eq(presets.pedalSlot, pedalSlot)),
+    and(inArray(presets.collectionId, collectionIds), inArray(presets.pedalSlot, pedalSlots)),
   );
 }
 
@@ -81,23 +81,44 @@ async function getOrCreateCollectionId(
   return insertRecord(transaction, 'collection', input);
 }
 
-async function addCapturedSlot(
+async function appendPresets(
+  transaction: Transaction,
+  collectionId: string,
+  newPresets: DumpPresetFields[],
+): Promise<void> {
+  let order = await getNextOrder(transaction.orm, 'preset', { collectionId });
+  const edits = newPresets.map((presetFields) => {
+    const fields = { ...presetFields, collectionId, order };
+    order = generateKeyBetween(order, null);
+    return { id: transaction.createId(), fields, deleted: false, previous: undefined };
+  });
+  await writeRecords(transaction, 'preset', edits);
+}
+
+async function addCapturedSlots(
   transaction: Transaction,
   target: CollectionTarget,
-  { pedalSlot, nextSlot, dump, fields }: CapturedSlot,
+  slots: CapturedSlot[],
 ): Promise<string> {
   const collectionId = await getOrCreateCollectionId(transaction, target);
   const { name, rigPedalId } = await requireRecord(transaction.orm, 'collection', collectionId);
-  const owners = await listPresetsInSlot(transaction.orm, rigPedalId, pedalSlot);
-  await clearSlots(
-    transaction,
-    owners.filter((owner) => isSlotOutdated(owner, dump)),
+  const pedalSlots = slots.map(({ pedalSlot }) => pedalSlot);
+  const owners = await listPresetsInSlots(transaction.orm, rigPedalId, pedalSlots);
+  const outdatedOwners = owners.filter((owner) =>
+    slots.some(
+      ({ pedalSlot, dump }) => pedalSlot === owner.pedalSlot && isSlotOutdated(owner, dump),
+    ),
   );
-  const slotValues = fields.values;
-  await insertRecord(transaction, 'preset', { ...fields, collectionId, pedalSlot, slotValues });
+  await clearSlots(transaction, outdatedOwners);
+  await appendPresets(
+    transaction,
+    collectionId,
+    slots.map(({ fields, pedalSlot }) => ({ ...fields, pedalSlot, slotValues: fields.values })),
+  );
+  const captureNextSlot = slots.at(-1)?.nextSlot ?? null;
   await updateRecord(transaction, 'collection', collectionId, {
-    name: formatCaptureName(name, nextSlot !== null),
-    captureNextSlot: nextSlot,
+    name: formatCaptureName(name, captureNextSlot !== null),
+    captureNextSlot,
   });
   return collectionId;
 }
@@ -109,15 +130,7 @@ async function addImportedPresets(
 ): Promise<string> {
   const collectionId = await getOrCreateCollectionId(transaction, target);
   await requireRecord(transaction.orm, 'collection', collectionId);
-  const firstOrder = await getNextOrder(transaction.orm, 'preset', { collectionId });
-  const orders = generateNKeysBetween(firstOrder, null, importedPresets.length);
-  const edits = importedPresets.map((fields, index) => ({
-    id: transaction.createId(),
-    fields: { ...fields, collectionId, order: orders[index] ?? firstOrder },
-    deleted: false,
-    previous: undefined,
-  }));
-  await writeRecords(transaction, 'preset', edits);
+  await appendPresets(transaction, collectionId, importedPresets);
   return collectionId;
 }
 
@@ -153,7 +166,7 @@ async function assignSlot(transaction: Transaction, content: SlotContent): Promi
   const { presetId, pedalSlot, slotValues } = content;
   const { collectionId } = await requireRecord(orm, 'preset', presetId);
   const { rigPedalId } = await requireRecord(orm, 'collection', collectionId);
-  const owners = await listPresetsInSlot(orm, rigPedalId, pedalSlot);
+  const owners = await listPresetsInSlots(orm, rigPedalId, [pedalSlot]);
   await clearSlots(
     transaction,
     owners.filter(({ id }) => id !== presetId),
@@ -163,8 +176,8 @@ async function assignSlot(transaction: Transaction, content: SlotContent): Promi
 
 export function createPedalMemoryRepository(database: Database): PedalMemoryRepository {
   return {
-    addCapturedSlot: (target, slot) =>
-      database.write((transaction) => addCapturedSlot(transaction, target, slot)),
+    addCapturedSlots: (target, slots) =>
+      database.write((transaction) => addCapturedSlots(transaction, target, slots)),
     addImportedPresets: (target, importedPresets) =>
       database.write((transaction) => addImportedPresets(transaction, target, importedPresets)),
     addReplacedPreset: (collectionId, fields) =>

@@ -1,8 +1,7 @@
 import { RecordNotFoundError } from '@/src/db/errors';
-import type { CollectionTarget } from '@/src/db/repositories/pedal-memory';
+import type { CapturedSlot, CollectionTarget } from '@/src/db/repositories/pedal-memory';
 import { createDumpPreset } from '@/src/domain/pedal-memory/dump-presets';
 import { listWritableSlots } from '@/src/domain/profiles/slots';
-import type { PresetDump } from '@/src/domain/sysex/preset-dump';
 
 import { type BankProgress, BankProgressMeter } from './bank-progress';
 import type { TransferContext } from './pedal-link';
@@ -31,24 +30,32 @@ export async function captureBank(
   let collectionId = typeof target === 'string' ? target : null;
   onProgress({ ...meter.progress, collectionId });
 
-  const commitSlot = async (pedalSlot: number, dump: PresetDump): Promise<void> => {
-    const fields = createDumpPreset(profile, dump);
-    const nextSlot = slots.find((otherSlot) => otherSlot > pedalSlot) ?? null;
-    const slot = { pedalSlot, nextSlot, dump, fields };
-    collectionId = await library.pedalMemory.addCapturedSlot(collectionId ?? target, slot);
-    onProgress({ ...meter.completeSlot(pedalSlot, fields.name), collectionId });
+  // Reads do not wait for the database: each commit takes whatever has arrived since the last one.
+  const uncommittedSlots: CapturedSlot[] = [];
+  const commitArrivedSlots = async (): Promise<void> => {
+    const batch = uncommittedSlots.splice(0);
+    if (batch.length === 0) return;
+    collectionId = await library.pedalMemory.addCapturedSlots(collectionId ?? target, batch);
+    for (const { pedalSlot, fields } of batch) meter.completeSlot(pedalSlot, fields.name);
+    onProgress({ ...meter.progress, collectionId });
   };
 
   await runMemoryTransfer(context, 'read', async (client) => {
-    let previousCommit = Promise.resolve();
-    for (const pedalSlot of slots) {
-      // The previous slot is committed while this one is on the wire.
-      const [commit, read] = await Promise.allSettled([previousCommit, client.readSlot(pedalSlot)]);
-      if (commit.status === 'rejected') throw commit.reason;
-      if (read.status === 'rejected') throw read.reason;
-      previousCommit = commitSlot(pedalSlot, read.value);
+    // A failed commit rejects the rest of the chain, so the Collection never has a gap.
+    let commits = Promise.resolve();
+    let hasCommitFailed = false;
+    try {
+      for (const [index, pedalSlot] of slots.entries()) {
+        if (hasCommitFailed) break;
+        const dump = await client.readSlot(pedalSlot);
+        const fields = createDumpPreset(profile, dump);
+        uncommittedSlots.push({ pedalSlot, nextSlot: slots[index + 1] ?? null, dump, fields });
+        commits = commits.then(commitArrivedSlots);
+        commits.catch(() => (hasCommitFailed = true));
+      }
+    } finally {
+      await commits;
     }
-    await previousCommit;
   });
 }
 

@@ -208,6 +208,21 @@ test('recalls each Mercury7 slot from 1 to 16 before it requests the preset', as
   ]);
 });
 
+test('reads at the speed of the link while the database is slow', async () => {
+  const rig = await createMemoryRig(createTimeLine());
+  const { pedalMemory } = rig.library;
+  const { addCapturedSlots } = pedalMemory;
+  jest.spyOn(pedalMemory, 'addCapturedSlots').mockImplementation(async (target, slots) => {
+    await new Promise((resolve) => setTimeout(resolve, 500));
+    return addCapturedSlots(target, slots);
+  });
+  const startMs = performance.now();
+  await runCapture(rig);
+  expect(performance.now() - startMs).toBeLessThan(9500);
+  const presets = await listCapturedPresets(rig);
+  expect(presets.map(({ pedalSlot }) => pedalSlot)).toEqual([...Array(200).keys()]);
+});
+
 test('estimates the time left from the pace of the compact reads', async () => {
   const rig = await createMemoryRig(createTimeLine());
   const estimates = new Map();

@@ -7,7 +7,17 @@ import { spacing } from '@/src/theme';
 
 import { Button, Sheet, showNamePrompt } from '../ui';
 
-const COMMON_NAMES = ['Intro', 'Verse', 'Pre-chorus', 'Chorus', 'Bridge', 'Solo', 'Break', 'Outro'];
+const COMMON_NAMES = [
+  'Intro',
+  'Verse',
+  'Pre-chorus',
+  'Chorus',
+  'Bridge',
+  'Solo',
+  'Riff',
+  'Break',
+  'Outro',
+];
 
 interface AddSectionSheetProps {
   songId: string;
@@ -51,5 +61,5 @@ export function AddSectionSheet({ songId, onClose }: AddSectionSheetProps): Reac
 
 const styles = StyleSheet.create({
   grid: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.sm },
-  name: { flexBasis: '40%', flexGrow: 1 },
+  name: { flexBasis: '30%', flexGrow: 1, paddingHorizontal: spacing.xs },
 });

@@ -1,11 +1,14 @@
 import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import { colors, radii, spacing } from '@/src/theme';
 
 import { Button } from './Button';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
+
+/** On a phone in landscape, an illustration would push the button off the screen. */
+const MIN_ILLUSTRATED_HEIGHT = 480;
 
 interface EmptyStateProps {
   title: string;
@@ -27,10 +30,11 @@ export function EmptyState({
   action,
   children,
 }: EmptyStateProps): ReactElement {
+  const isShort = useWindowDimensions().height < MIN_ILLUSTRATED_HEIGHT;
   return (
     <ScrollView contentContainerStyle={styles.container} keyboardShouldPersistTaps="handled">
       <View style={styles.column}>
-        <View style={styles.illustration}>
+        <View style={isShort ? styles.hidden : styles.illustration}>
           {illustration ??
             (icon && (
               <View style={styles.iconDisc}>
@@ -55,6 +59,7 @@ const styles = StyleSheet.create({
   container: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', padding: spacing.xl },
   column: { width: '100%', maxWidth: 360, gap: spacing.md },
   illustration: { alignItems: 'center', marginBottom: spacing.md },
+  hidden: { display: 'none' },
   iconDisc: {
     width: 84,
     height: 84,

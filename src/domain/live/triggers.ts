@@ -23,7 +23,7 @@ export const midiTriggerSchema = z.object({
 
 export type MidiTrigger = z.output<typeof midiTriggerSchema>;
 
-export type MidiTriggers = Record<LiveAction, MidiTrigger | null>;
+type MidiTriggers = Record<LiveAction, MidiTrigger | null>;
 
 const BANK_SELECT_CCS = [0, 32];
 
@@ -51,7 +51,7 @@ export function parseTrigger(destinationId: string, bytes: MidiBytes): MidiTrigg
   return status === STATUS.noteOn && value > 0 ? { ...base, type: 'note' } : null;
 }
 
-export function isTriggerMatch(trigger: MidiTrigger | null, press: MidiTrigger): boolean {
+function isTriggerMatch(trigger: MidiTrigger | null, press: MidiTrigger): boolean {
   return (
     trigger?.destinationId === press.destinationId &&
     trigger.type === press.type &&

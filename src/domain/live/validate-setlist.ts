@@ -22,7 +22,7 @@ export type SetlistFinding =
   /** The setlist uses a pedal whose profile is not on this device. */
   | { type: 'unknownProfile' };
 
-export interface BoardState {
+interface BoardState {
   /** The pedals of the setlist's rig. */
   pedals: readonly PedalTarget[];
   isConnected(pedal: PedalTarget): boolean;

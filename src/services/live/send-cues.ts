@@ -5,7 +5,7 @@ import type { SendOutcome } from '@/src/domain/midi/send-outcome';
 
 import type { MidiOutput } from '../midi/midi-output';
 
-export interface CueBatch {
+interface CueBatch {
   cues: PedalCue[];
   outcome: Promise<SendOutcome>;
 }

@@ -12,6 +12,15 @@ import { ControlPanel } from './ControlPanel';
 import { FACEPLATE_TITLE_HEIGHT, layoutFaceplate } from './faceplate-layout';
 import { createPanelMetrics } from './panel-layout';
 
+/** Average character widths of the title at its regular size. */
+const MODEL_CHARACTER_WIDTH = 10.6;
+const MAKER_CHARACTER_WIDTH = 9;
+
+function canFitTitle({ model, maker }: Profile, width: number, fontScale: number): boolean {
+  const textWidth = model.length * MODEL_CHARACTER_WIDTH + maker.length * MAKER_CHARACTER_WIDTH;
+  return textWidth * fontScale <= width - 2 * spacing.lg - spacing.md;
+}
+
 interface FaceplateProps {
   profile: Profile;
   width: number;
@@ -35,6 +44,7 @@ export function Faceplate({
     rows ?? buildEditorLayout(profile, {}).panelRows,
     createPanelMetrics(width, fontScale),
   );
+  const isTitleCompact = !canFitTitle(profile, width, fontScale);
 
   return (
     <View style={{ width }}>
@@ -48,14 +58,14 @@ export function Faceplate({
         <Text
           accessibilityRole="header"
           maxFontSizeMultiplier={1.3}
-          numberOfLines={1}
-          style={[styles.model, { color: palette.text }]}
+          numberOfLines={2}
+          style={[styles.model, isTitleCompact && styles.compactModel, { color: palette.text }]}
         >
           {profile.model}
         </Text>
         <Text
           maxFontSizeMultiplier={1.3}
-          numberOfLines={1}
+          numberOfLines={2}
           style={[styles.maker, { color: palette.textSecondary }]}
         >
           {profile.maker}
@@ -78,5 +88,6 @@ const styles = StyleSheet.create({
     gap: spacing.md,
   },
   model: { flexShrink: 1, fontSize: 19, fontWeight: '800', letterSpacing: 0.2 },
-  maker: { ...typography.label, maxWidth: '50%', fontSize: 11 },
+  compactModel: { fontSize: 15, lineHeight: 16 },
+  maker: { ...typography.label, maxWidth: '50%', fontSize: 11, lineHeight: 14, textAlign: 'right' },
 });

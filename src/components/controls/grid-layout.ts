@@ -1,13 +1,8 @@
 import type { ProfileParam } from '@/src/domain/profiles/param-schema';
 
+import { layoutDipBanks } from './dip-layout';
 import { type PanelLayout, type PanelMetrics, splitIntoChunks, stackLayouts } from './panel-layout';
-import {
-  DIP_BANK_SIZE,
-  layoutControlRow,
-  layoutDipBank,
-  layoutLedSelector,
-  layoutPadRow,
-} from './row-layout';
+import { layoutControlRow, layoutLedSelector, layoutPadRow } from './row-layout';
 
 const ROW_GAP = 12;
 const KNOB_SIZE = 66;
@@ -22,28 +17,35 @@ function getGroup({ type }: ProfileParam): Group {
   return type === 'ledSelector' || type === 'dipBank' || type === 'button' ? type : 'control';
 }
 
+/** Splits evenly a group whose second row would hold a single control. */
+function balanceColumnCount(paramCount: number, maxColumnCount: number): number {
+  return paramCount === maxColumnCount + 1 ? Math.ceil(paramCount / 2) : maxColumnCount;
+}
+
 function layoutRows(params: ProfileParam[], metrics: PanelMetrics): PanelLayout[] {
   const { width, fontScale } = metrics;
   const countColumns = (minWidth: number): number =>
     Math.max(Math.floor(width / (minWidth * fontScale)), 2);
-  const columnCount = Math.max(
+  const maxControlCount = Math.max(
     Math.min(countColumns(MIN_COLUMN_WIDTH), 4),
     countColumns(MIN_WIDE_COLUMN_WIDTH),
   );
-  const padColumnCount = Math.min(countColumns(MIN_PAD_WIDTH), 5);
+  const maxPadCount = Math.min(countColumns(MIN_PAD_WIDTH), 5);
 
   const layoutGroup = (group: Group): PanelLayout[] => {
     const groupParams = params.filter((param) => getGroup(param) === group);
+    const columnCount = balanceColumnCount(
+      groupParams.length,
+      group === 'button' ? maxPadCount : maxControlCount,
+    );
     switch (group) {
       case 'ledSelector':
         return groupParams.map((param) => layoutLedSelector(param, metrics));
       case 'dipBank':
-        return splitIntoChunks(groupParams, DIP_BANK_SIZE).map((bank) =>
-          layoutDipBank(bank, metrics),
-        );
+        return layoutDipBanks(groupParams, metrics);
       case 'button':
-        return splitIntoChunks(groupParams, padColumnCount).map((row) =>
-          layoutPadRow(row, metrics, padColumnCount),
+        return splitIntoChunks(groupParams, columnCount).map((row) =>
+          layoutPadRow(row, metrics, columnCount),
         );
       case 'control':
         return splitIntoChunks(groupParams, columnCount).map((row) =>

@@ -10,8 +10,6 @@ import {
   type PanelLayout,
   type PanelMetrics,
   type Rect,
-  splitIntoChunks,
-  stackLayouts,
   VALUE_FONT_SIZE,
   VALUE_LINE_HEIGHT,
 } from './panel-layout';
@@ -38,17 +36,12 @@ const FIXED_HARDWARE_HEIGHTS: Partial<Record<ControlKind, number>> = {
 
 const LABEL_FONT_SIZE = 11;
 const PAD_FONT_SIZE = 13;
-const DIP_FONT_SIZE = 10;
-export const DIP_BANK_SIZE = 8;
-const DIP_HARDWARE_HEIGHT = 48;
-const MIN_DIP_FONT_SIZE = 8;
-const MAX_DIP_WIDTH = 110;
 const PAD_HEIGHT = 52;
 const PAD_GAP = 8;
 const LED_WINDOW_PADDING = 4;
 export const LED_LABEL_OFFSET = 22;
 
-function countLabelLines(params: ProfileParam[], width: number, fontSize: number): number {
+export function countLabelLines(params: ProfileParam[], width: number, fontSize: number): number {
   const lineCounts = params.map(({ label }) => fitLabel(label, width, fontSize).lineCount);
   return Math.min(Math.max(...lineCounts), 2);
 }
@@ -125,44 +118,6 @@ export function layoutLedSelector(param: ProfileParam, metrics: PanelMetrics): P
     labelFontSize: VALUE_FONT_SIZE * metrics.fontScale,
   };
   return { width: metrics.width, height, cells: [cell], dipBanks: [] };
-}
-
-/** One housing of up to DIP_BANK_SIZE switches, in two rows where one row would be too narrow. */
-export function layoutDipBank(params: ProfileParam[], metrics: PanelMetrics): PanelLayout {
-  const { width, fontScale } = metrics;
-  // All labels of a bank share one size.
-  const fitFontSize = (cellWidth: number): number =>
-    Math.min(
-      ...params.map(({ label }) => fitLabel(label, cellWidth, DIP_FONT_SIZE * fontScale).fontSize),
-    );
-  const narrowWidth = width / params.length;
-  const fitsOneRow =
-    narrowWidth >= MIN_TOUCH_SIZE && fitFontSize(narrowWidth) >= MIN_DIP_FONT_SIZE * fontScale;
-  const columnCount = fitsOneRow ? params.length : Math.ceil(params.length / 2);
-  const cellWidth = Math.min(width / columnCount, MAX_DIP_WIDTH);
-  const labelFontSize = fitFontSize(cellWidth);
-
-  const rows = splitIntoChunks(params, columnCount).map((rowParams): PanelLayout => {
-    const lineCount = countLabelLines(rowParams, cellWidth, labelFontSize);
-    const height = DIP_HARDWARE_HEIGHT + Math.ceil(lineCount * LABEL_LINE_HEIGHT * fontScale) + 6;
-    const cells = rowParams.map((param, index): ControlCell => ({
-      param,
-      kind: 'dip',
-      x: index * cellWidth,
-      y: 0,
-      width: cellWidth,
-      height,
-      hardwareHeight: DIP_HARDWARE_HEIGHT,
-      labelFontSize,
-      fontScale,
-    }));
-    return { width, height, cells, dipBanks: [] };
-  });
-  const bank = stackLayouts(rows, -4);
-  return {
-    ...bank,
-    dipBanks: [{ x: 0, y: 0, width: cellWidth * columnCount, height: bank.height }],
-  };
 }
 
 export function layoutPadRow(

@@ -37,3 +37,28 @@ test.each([
   const { cells } = layoutFaceplate([params.slice(0, 3), params.slice(3)], { width, fontScale: 1 });
   expect(new Set(cells.map(({ y }) => y)).size).toBe(rowCount);
 });
+
+const getRowLengths = (cells: { y: number }[]) =>
+  [...new Set(cells.map(({ y }) => y))].map((rowY) => cells.filter(({ y }) => y === rowY).length);
+
+test.each([
+  ['knob', 5, [3, 2]],
+  ['knob', 6, [4, 2]],
+  ['button', 4, [2, 2]],
+])('a grid of type %s with %d controls has row lengths %j', (type, count, expected) => {
+  const [layout] = layoutGrid(createParams(count, { type }), PHONE);
+  expect(getRowLengths(layout!.cells)).toEqual(expected);
+});
+
+test('a long label in one DIP bank wraps every bank of the section', () => {
+  const params = createParams(16, { type: 'dipBank', options });
+  params[0]!.label = 'Drop Bypass';
+  const [layout] = layoutGrid(params, PHONE);
+  expect(getRowLengths(layout!.cells)).toEqual([4, 4, 4, 4]);
+});
+
+test('a faceplate merges two rows of 3 faders on a phone', () => {
+  const params = createParams(6, { type: 'fader' });
+  const { cells } = layoutFaceplate([params.slice(0, 3), params.slice(3)], PHONE);
+  expect(getRowLengths(cells)).toEqual([6]);
+});

@@ -75,7 +75,7 @@ export function TriggerButton({ cell, motion, palette, handlers }: ControlViewPr
 const styles = StyleSheet.create({
   pad: {
     justifyContent: 'center',
-    paddingHorizontal: spacing.xs,
+    paddingHorizontal: spacing.sm,
     borderRadius: radii.card,
     borderBottomWidth: 3,
     borderBottomColor: colors.sheet,

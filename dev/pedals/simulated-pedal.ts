@@ -6,7 +6,7 @@ export interface PedalSetup {
   destinationId: string;
 }
 
-export interface PedalFaults {
+interface PedalFaults {
   /** The number of further presets that the pedal sends before it goes silent. */
   remainingDumpCount: number;
   /** Every preset reply with this period is damaged. 0 turns the fault off. */
@@ -17,7 +17,7 @@ export interface PedalFaults {
   hasOldFirmware: boolean;
 }
 
-export interface PedalReply {
+interface PedalReply {
   bytes: MidiBytes;
   delayMs: number;
 }

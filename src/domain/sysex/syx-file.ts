@@ -13,7 +13,7 @@ const MAX_MESSAGE_COUNT = 3000;
 /** Longer than any preset. A longer message is not copied out of the file in full. */
 const MAX_MESSAGE_LENGTH = 1024;
 
-export interface SyxContent {
+interface SyxContent {
   presets: PresetDump[];
   /** Messages that are not presets, such as global settings. */
   skippedCount: number;

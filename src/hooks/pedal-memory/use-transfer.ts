@@ -8,7 +8,7 @@ import type { TransferContext } from '@/src/services/pedal-memory/pedal-link';
 
 import { useKeepAwake } from '../use-keep-awake';
 
-export type TransferState<Result> =
+type TransferState<Result> =
   | { status: 'idle' | 'running' }
   | { status: 'done'; result: Result }
   | { status: 'failed'; failure: TransferFailure };

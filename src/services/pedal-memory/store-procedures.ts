@@ -32,7 +32,7 @@ export interface StoreCallbacks {
   showPrompt(prompt: StorePrompt): Promise<void>;
 }
 
-export interface StoreJob extends StoreCallbacks {
+interface StoreJob extends StoreCallbacks {
   context: TransferContext;
   link: PedalLink;
   preset: Preset;

@@ -11,13 +11,13 @@ import { UserError } from '@/src/domain/user-error';
 
 import type { FileAccess, PickedFile } from '../file-access';
 
-export interface SyxImportTarget extends Omit<NewCollection, 'name'> {
+interface SyxImportTarget extends Omit<NewCollection, 'name'> {
   profile: Profile;
   /** Receives a file of one preset. A bank always gets a Collection of its own. */
   collectionId?: string;
 }
 
-export interface SyxImport {
+interface SyxImport {
   collectionId: string;
   presetNames: string[];
   skippedCount: number;

@@ -2,6 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { router } from 'expo-router';
 import { renderRouter } from 'expo-router/testing-library';
 import { Dimensions } from 'react-native';
+import { create } from 'zustand';
 
 import { RuntimeProvider } from '@/src/context/RuntimeProvider';
 import { startAppRuntime } from '@/src/services/app-runtime';
@@ -10,7 +11,13 @@ import { createDevice } from './create-device';
 
 const PHONE_SIZE = { width: 390, height: 844, scale: 3, fontScale: 1 };
 
-let runningRuntime = null;
+const useRunningApp = create(() => ({ runtime: null }));
+
+/** Like `App`, renders no routes until the runtime has started. */
+function RunningAppProvider({ children }) {
+  const { runtime } = useRunningApp();
+  return runtime && <RuntimeProvider runtime={runtime}>{children}</RuntimeProvider>;
+}
 
 /**
  * Renders the real routes over real SQL and stand-in services, with fake timers. Calling it again
@@ -22,33 +29,27 @@ export async function renderApp({
   hasDemo = false,
   width = PHONE_SIZE.width,
 } = {}) {
-  stopApp();
+  if (useRunningApp.getState().runtime) screen.unmount();
+  stopRuntime();
   jest.useFakeTimers();
   const size = { ...PHONE_SIZE, width };
   Dimensions.set({ window: size, screen: size });
 
   const currentDevice = device ?? (await createDevice({ hasDemo }));
+  // `renderRouter` installs new fake timers, which would drop those of a running runtime.
+  renderRouter('./app', { initialUrl: url, wrapper: RunningAppProvider });
   const runtime = await startAppRuntime(currentDevice.services);
-  runningRuntime = runtime;
-  renderRouter('./app', {
-    initialUrl: url,
-    wrapper: ({ children }) => <RuntimeProvider runtime={runtime}>{children}</RuntimeProvider>,
-  });
+  act(() => useRunningApp.setState({ runtime }));
   await advanceTime();
   return { ...currentDevice, device: currentDevice, runtime, library: runtime.library };
 }
 
-function stopApp() {
-  if (!runningRuntime) return;
-  screen.unmount();
-  runningRuntime.dispose();
-  runningRuntime = null;
+function stopRuntime() {
+  useRunningApp.getState().runtime?.dispose();
+  useRunningApp.setState({ runtime: null });
 }
 
-afterEach(() => {
-  runningRuntime?.dispose();
-  runningRuntime = null;
-});
+afterEach(stopRuntime);
 
 /** Runs timers, queries and renders. The default outlasts a Send and the double-tap window. */
 export async function advanceTime(durationMs = 500) {

@@ -10,7 +10,6 @@ import { type LiveRuntime, startLiveRuntime } from './live/live-runtime';
 import { QueryRefresher } from './query-refresher';
 import type { Services } from './services';
 import { SyncEngine } from './sync/sync-engine';
-import type { Unsubscribe } from './unsubscribe';
 
 /** The coordinators that live as long as the app. Components reach them with `useRuntime`. */
 export interface AppRuntime extends CoreRuntime {
@@ -38,26 +37,29 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     defaultOptions: { queries: { networkMode: 'always', staleTime: Infinity, retry: false } },
   });
   const queryRefresher = new QueryRefresher(queryClient);
-
+  const unsubscribeLibrary = core.library.onChange(() => queryRefresher.refresh());
   const sync = new SyncEngine(core.library.database, services.syncStore);
   sync.start();
-  const appStateSubscription = AppState.addEventListener('change', (state) =>
-    sync.setAppActive(state === 'active'),
-  );
 
-  const cleanups: Unsubscribe[] = [
-    () => appStateSubscription.remove(),
-    () => sync.dispose(),
-    core.library.onChange(() => queryRefresher.refresh()),
-    onForeground(() => void core.connections.refresh()),
-    () => queryClient.clear(),
-    live.dispose,
-    onForeground(() => void purchases.refresh()),
-    purchases.dispose,
-    customMidi.dispose,
-    () => entitlements.dispose(),
-    core.dispose,
-  ];
+  const appStateSubscription = AppState.addEventListener('change', (state) => {
+    sync.setAppActive(state === 'active');
+    if (state !== 'active') return;
+    void core.connections.refresh();
+    void purchases.refresh();
+  });
+
+  // In reverse order of starting, so that nothing outlives what it depends on.
+  const dispose = (): void => {
+    appStateSubscription.remove();
+    sync.dispose();
+    unsubscribeLibrary();
+    queryClient.clear();
+    live.dispose();
+    customMidi.dispose();
+    purchases.dispose();
+    entitlements.dispose();
+    core.dispose();
+  };
 
   return {
     ...core,
@@ -70,13 +72,6 @@ export async function startAppRuntime(services: Services): Promise<AppRuntime> {
     customMidi,
     appSettings,
     live,
-    dispose: () => cleanups.forEach((cleanup) => cleanup()),
+    dispose,
   };
-}
-
-function onForeground(listener: () => void): Unsubscribe {
-  const subscription = AppState.addEventListener('change', (state) => {
-    if (state === 'active') listener();
-  });
-  return () => subscription.remove();
 }

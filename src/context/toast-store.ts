@@ -16,6 +16,12 @@ export function showToast(
   useToastStore.setState({ toast: { message, tone, action } });
 }
 
+/** Every step of a drag fails alike, so the toast is not shown and announced again while it is up. */
+export function showNotSentToast(reasonText: string): void {
+  const message = `Not sent. ${reasonText}`;
+  if (useToastStore.getState().toast?.message !== message) showToast(message, 'error');
+}
+
 export function hideToast(): void {
   useToastStore.setState({ toast: null });
 }

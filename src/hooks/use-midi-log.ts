@@ -16,7 +16,8 @@ export function useMidiLog(isPaused: boolean): MidiLogView {
     if (isPaused) return;
     let frameId: number | null = null;
     const requestUpdate = (): void => {
-      frameId ??= requestAnimationFrame(() => {
+      if (frameId !== null) return;
+      frameId = requestAnimationFrame(() => {
         frameId = null;
         setSnapshot(midiLog.getSnapshot());
       });

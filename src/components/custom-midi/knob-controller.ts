@@ -1,7 +1,7 @@
 import { showConfirmation } from '@/src/components/ui';
-import { showToast, useToastStore } from '@/src/context/toast-store';
+import { showNotSentToast } from '@/src/context/toast-store';
 import type { DestructiveUse } from '@/src/domain/custom-midi/destructive-uses';
-import { describeNotSent, type SendOutcome } from '@/src/domain/midi/send-outcome';
+import { describeNotSent, isSendFailure, type SendOutcome } from '@/src/domain/midi/send-outcome';
 import { formatList } from '@/src/domain/text/counts';
 import { reportFailure } from '@/src/hooks/use-action';
 import type { CustomMidi } from '@/src/services/custom-midi/custom-midi';
@@ -22,12 +22,11 @@ export function createKnobController(customMidi: CustomMidi): KnobController {
   const unconfirmedValuesByCc = new Map<number, number>();
 
   const reportStatus = (status: SendOutcome['status']): void => {
-    if (status === 'sent' || status === 'superseded') return;
+    if (!isSendFailure(status)) return;
     const { destination } = customMidi.store.getState();
-    const reason = destination ? describeNotSent(status, destination.name) : 'No device is chosen';
-    const message = `Not sent. ${reason}`;
-    // Every step of a drag fails alike, and a screen reader announces each toast.
-    if (useToastStore.getState().toast?.message !== message) showToast(message, 'error');
+    showNotSentToast(
+      destination ? describeNotSent(status, destination.name) : 'No device is chosen',
+    );
   };
 
   const sendIfConfirmed = async (cc: number, value: number): Promise<void> => {

@@ -18,6 +18,13 @@ export interface SendOutcome {
   sentCount: number;
 }
 
+/** A superseded value is no failure, because a newer value of the same control goes out. */
+export function isSendFailure(
+  status: SendOutcome['status'],
+): status is Exclude<NotSentReason, 'superseded'> {
+  return status !== 'sent' && status !== 'superseded';
+}
+
 /** The sentence that tells the user why nothing reached `deviceName`. */
 export function describeNotSent(reason: NotSentReason, deviceName: string): string {
   switch (reason) {

@@ -1,8 +1,8 @@
-import { showToast, useToastStore } from '@/src/context/toast-store';
+import { showNotSentToast } from '@/src/context/toast-store';
 import { buildMessageSchedule, type OutputMessage } from '@/src/domain/midi/message-schedule';
 import { buildParamMessage } from '@/src/domain/midi/pedal-messages';
 import type { PedalTarget } from '@/src/domain/midi/pedal-target';
-import { describeNotSent, type SendOutcome } from '@/src/domain/midi/send-outcome';
+import { describeNotSent, isSendFailure, type SendOutcome } from '@/src/domain/midi/send-outcome';
 import { listChangedSettings } from '@/src/domain/presets/changed-settings';
 import { buildContentMessages } from '@/src/domain/presets/content-messages';
 import { isSlotOnly, type PresetContent } from '@/src/domain/presets/preset-content';
@@ -31,11 +31,7 @@ export function createEditorOutput(
   ): Promise<SendStatus> => {
     const schedule = buildMessageSchedule(messages);
     const { status } = await midiOutput.send(pedal.destinationId, schedule, { coalesceKey });
-    if (status === 'sent' || status === 'superseded') return status;
-
-    const message = `Not sent. ${describeNotSent(status, pedal.profile.model)}`;
-    // Every step of a drag fails alike, and a screen reader announces each toast.
-    if (useToastStore.getState().toast?.message !== message) showToast(message, 'error');
+    if (isSendFailure(status)) showNotSentToast(describeNotSent(status, pedal.profile.model));
     return status;
   };
 

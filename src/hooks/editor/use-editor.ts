@@ -4,6 +4,7 @@ import { useEffect, useEffectEvent, useState } from 'react';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import type { Collection, RigPedal } from '@/src/domain/library/records';
 import { createPedalTarget, type PedalTarget } from '@/src/domain/midi/pedal-target';
+import { isSendFailure } from '@/src/domain/midi/send-outcome';
 import {
   changeDraft,
   commitDraft,
@@ -90,8 +91,7 @@ export function useEditor(session: EditorSession, profile: Profile): Editor {
   const sendTransientValue = async (param: ProfileParam, value: number): Promise<void> => {
     setTransientValue(store, param.key, value);
     const status = await output.sendParam(param, value);
-    if (status !== 'sent' && status !== 'superseded')
-      setTransientValue(store, param.key, undefined);
+    if (isSendFailure(status)) setTransientValue(store, param.key, undefined);
   };
 
   return {

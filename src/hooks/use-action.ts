@@ -53,5 +53,5 @@ function describeError(error: unknown): string {
   if (error instanceof UserError) return error.message;
   if (error instanceof ZodError && error.issues[0]) return error.issues[0].message;
   if (error instanceof RecordNotFoundError) return `That ${error.recordType} has been deleted`;
-  return 'That didn’t work, and nothing was changed. Check your free storage and try again.';
+  return 'That didn’t work. Check your free storage and try again.';
 }

@@ -1,8 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { CardList, Sheet } from '@/src/components/ui';
-import { spacing } from '@/src/theme';
 
 interface ListSheetProps<Item> {
   title: string;
@@ -25,14 +23,8 @@ export function ListSheet<Item>({
   return (
     <Sheet title={title} closeLabel="Close" hasOwnScroll onClose={onClose}>
       {children}
-      <View style={styles.list}>
-        <CardList isSingleColumn {...listProps} />
-      </View>
+
+      <CardList isInSheet {...listProps} />
     </Sheet>
   );
 }
-
-// The list brings its own margin.
-const styles = StyleSheet.create({
-  list: { flex: 1, marginHorizontal: -spacing.lg, marginTop: -spacing.gap },
-});

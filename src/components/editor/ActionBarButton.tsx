@@ -1,11 +1,9 @@
 import type { ReactElement } from 'react';
-import { ActivityIndicator, StyleSheet, useWindowDimensions } from 'react-native';
+import { ActivityIndicator, StyleSheet } from 'react-native';
 
 import { Icon, type IconName, Text, Touchable } from '@/src/components/ui';
+import { useIsShortLayout } from '@/src/hooks/use-is-short-layout';
 import { colors, MIN_TOUCH_SIZE, radii, spacing } from '@/src/theme';
-
-/** Below this window height, as on a phone in landscape, the icon goes beside the label. */
-const MIN_STACKED_HEIGHT = 500;
 
 interface ActionBarButtonProps {
   label: string;
@@ -24,7 +22,7 @@ export function ActionBarButton({
   isBusy = false,
   disabled = false,
 }: ActionBarButtonProps): ReactElement {
-  const isStacked = useWindowDimensions().height >= MIN_STACKED_HEIGHT;
+  const isShort = useIsShortLayout();
   const color = isPrimary ? colors.onAccent : colors.text;
   return (
     <Touchable
@@ -32,11 +30,7 @@ export function ActionBarButton({
       aria-busy={isBusy}
       disabled={disabled}
       onPress={onPress}
-      style={[
-        styles.button,
-        isStacked ? styles.stacked : styles.inline,
-        isPrimary && styles.primary,
-      ]}
+      style={[styles.button, isShort ? styles.inline : styles.stacked, isPrimary && styles.primary]}
     >
       {isBusy ? (
         <ActivityIndicator color={color} style={styles.spinner} />

@@ -24,7 +24,7 @@ function showEditorMenu(editor: Editor): void {
         icon: 'create-outline',
         onPress: () => showDetailsSheet(editor),
       },
-      { label: 'MIDI Monitor', icon: 'pulse', onPress: () => router.push('/monitor') },
+      { label: 'MIDI Monitor', icon: 'pulse', onPress: () => router.navigate('/monitor') },
       {
         label: 'Discard changes',
         icon: 'trash-outline',

@@ -8,7 +8,7 @@ import {
   parseTypedValue,
 } from '@/src/domain/presets/typed-value';
 import type { ProfileParam } from '@/src/domain/profiles/param-schema';
-import { colors, fonts, spacing } from '@/src/theme';
+import { fonts, spacing } from '@/src/theme';
 
 interface TypedValueFieldProps {
   param: ProfileParam;
@@ -52,7 +52,8 @@ export function TypedValueField({ param, onSubmit, children }: TypedValueFieldPr
           }}
           onSubmitEditing={submitText}
           containerStyle={styles.field}
-          style={[styles.input, error !== null && styles.invalidInput]}
+          isInvalid={error !== null}
+          style={styles.input}
         />
         <Button variant="tinted" label="Set" disabled={text === ''} onPress={submitText} />
         {children}
@@ -66,5 +67,4 @@ const styles = StyleSheet.create({
   row: { flexDirection: 'row', alignItems: 'flex-end', gap: spacing.sm },
   field: { flex: 1 },
   input: { minHeight: 50, fontFamily: fonts.mono, fontSize: 16 },
-  invalidInput: { borderColor: colors.error },
 });

@@ -16,7 +16,7 @@ export function ProjectDetail({ project, pedals, collections }: ProjectContent):
       title: project.name,
       items: [
         createRenameItem(library.projects, project),
-        createDeleteItem('Delete project', library.projects, project, router.back),
+        createDeleteItem('Delete project', library.projects, project, { onDeleted: router.back }),
       ],
     });
   const cards = pedals.map((pedal) => (

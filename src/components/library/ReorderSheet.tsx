@@ -1,8 +1,6 @@
 import type { ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { reportFailure } from '@/src/hooks/use-action';
-import { spacing } from '@/src/theme';
 
 import { DragHandle, ListRow, Sheet, SortableList } from '../ui';
 
@@ -23,19 +21,15 @@ export function ReorderSheet<Item extends { id: string }>({
 }: ReorderSheetProps<Item>): ReactElement {
   return (
     <Sheet title={title} subtitle="Drag a row by its handle" hasOwnScroll onClose={onClose}>
-      <View style={styles.list}>
-        <SortableList
-          items={items}
-          getKey={(item) => item.id}
-          onMove={(item, toIndex) => reportFailure(() => repository.move(item.id, toIndex))}
-          renderItem={(item) => (
-            <ListRow title={getName(item)} controls={<DragHandle itemName={getName(item)} />} />
-          )}
-        />
-      </View>
+      <SortableList
+        isInSheet
+        items={items}
+        getKey={(item) => item.id}
+        onMove={(item, toIndex) => reportFailure(() => repository.move(item.id, toIndex))}
+        renderItem={(item) => (
+          <ListRow title={getName(item)} controls={<DragHandle itemName={getName(item)} />} />
+        )}
+      />
     </Sheet>
   );
 }
-
-// The list brings its own margin.
-const styles = StyleSheet.create({ list: { flex: 1, margin: -spacing.lg, marginTop: 0 } });

@@ -75,20 +75,18 @@ export function StateSlotButtons({
             )
           }
         >
-          <View style={styles.list}>
-            <CardList
-              items={presets}
-              isSingleColumn
-              getKey={(preset) => preset.id}
-              renderItem={({ id, name }) => (
-                <ListRow
-                  title={name}
-                  isSelected={id === getPresetId(editedSlot)}
-                  onPress={() => assignPreset.run(editedSlot, id)}
-                />
-              )}
-            />
-          </View>
+          <CardList
+            items={presets}
+            isInSheet
+            getKey={(preset) => preset.id}
+            renderItem={({ id, name }) => (
+              <ListRow
+                title={name}
+                isSelected={id === getPresetId(editedSlot)}
+                onPress={() => assignPreset.run(editedSlot, id)}
+              />
+            )}
+          />
         </Sheet>
       )}
     </View>
@@ -107,5 +105,4 @@ const styles = StyleSheet.create({
   },
   assigned: { backgroundColor: colors.card, borderColor: colors.card },
   empty: { borderStyle: 'dashed', borderColor: colors.selected },
-  list: { flex: 1, margin: -spacing.lg, marginTop: 0 },
 });

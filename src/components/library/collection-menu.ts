@@ -4,6 +4,7 @@ import type { Collection } from '@/src/domain/library/records';
 import { type MenuItem, showMenu } from '../ui';
 import { showCollectionPrompt } from './CollectionSheet';
 import { createDeleteItem } from './record-actions';
+import { describeSongUsage } from './song-usage';
 
 interface CollectionMenuOptions {
   extraItems?: MenuItem[];
@@ -30,7 +31,15 @@ export function showCollectionMenu(
           }),
       },
       ...extraItems,
-      createDeleteItem('Delete collection', library.collections, collection, onDeleted),
+      createDeleteItem('Delete collection', library.collections, collection, {
+        onDeleted,
+        describeUsage: () =>
+          describeSongUsage(
+            library,
+            collection,
+            ({ collectionId }) => collectionId === collection.id,
+          ),
+      }),
     ],
   });
 }

@@ -10,6 +10,7 @@ import { reportFailure } from '@/src/hooks/use-action';
 
 import { type MenuItem, showMenu } from '../ui';
 import { createDeleteItem, createRenameItem } from './record-actions';
+import { describeSongUsage } from './song-usage';
 
 export function showPresetMenu(
   library: Library,
@@ -42,7 +43,9 @@ export function showPresetMenu(
         onPress: () => reportFailure(() => showTransferMenu(library, collection, preset, 'Move')),
       },
       ...extraItems,
-      createDeleteItem('Delete preset', library.presets, preset),
+      createDeleteItem('Delete preset', library.presets, preset, {
+        describeUsage: () => describeSongUsage(library, collection, ({ id }) => id === preset.id),
+      }),
     ],
   });
 }

@@ -19,16 +19,24 @@ interface RenamableRepository {
   update(id: string, changes: { name: string }): Promise<unknown>;
 }
 
+interface DeleteOptions {
+  onDeleted?: () => void;
+  /** Resolves to a sentence about what else relies on the record, or to ''. */
+  describeUsage?: () => Promise<string>;
+}
+
 /** States what goes with the record, and deletes it after a confirmation. */
 export function confirmDelete(
   repository: DeletableRepository,
   { id, name }: NamedRecord,
-  onDeleted?: () => void,
+  { onDeleted, describeUsage }: DeleteOptions = {},
 ): Promise<boolean> {
   return reportFailure(async () => {
+    const usageText = (await describeUsage?.()) ?? '';
+    const countsText = describeDeleteCounts(await repository.getDeleteCounts(id));
     const isConfirmed = await showConfirmation({
       title: `Delete “${name}”?`,
-      message: describeDeleteCounts(await repository.getDeleteCounts(id)),
+      message: `${usageText} ${countsText}`.trim(),
       confirmLabel: 'Delete',
       isDestructive: true,
     });

@@ -24,7 +24,7 @@ export function useRigMenu(
         createRenameItem(library.rigs, rig),
         ...extraItems,
         { label: 'Export as a backup file', icon: 'share-outline', onPress: exportRig.run },
-        createDeleteItem('Delete rig', library.rigs, rig, onDeleted),
+        createDeleteItem('Delete rig', library.rigs, rig, { onDeleted }),
       ],
     });
 }

@@ -1,5 +1,4 @@
 import { type ReactElement, useState } from 'react';
-import { StyleSheet, View } from 'react-native';
 
 import { PedalThumbnail } from '@/src/components/pedal/PedalThumbnail';
 import {
@@ -14,7 +13,6 @@ import type { ProfileSummary } from '@/src/domain/profiles/profile-summary';
 import { useCatalogItems } from '@/src/hooks/catalog/use-catalog';
 import { useRigSummaries } from '@/src/hooks/entitlement/use-catalog-summaries';
 import { useEntitlement } from '@/src/hooks/entitlement/use-entitlement';
-import { spacing } from '@/src/theme';
 
 /** A string is a section title. */
 type ListItem = ProfileSummary | string;
@@ -71,21 +69,14 @@ export function ProfilePickerSheet({
       {items.length === 0 ? (
         <EmptyState icon="search" title="No match" message="Try the maker’s or the model’s name." />
       ) : (
-        <View style={styles.list}>
-          <CardList
-            items={items}
-            getKey={(item) => (typeof item === 'string' ? item : item.id)}
-            isFullWidth={(item) => typeof item === 'string'}
-            isSingleColumn
-            renderItem={renderItem}
-          />
-        </View>
+        <CardList
+          items={items}
+          getKey={(item) => (typeof item === 'string' ? item : item.id)}
+          isFullWidth={(item) => typeof item === 'string'}
+          isInSheet
+          renderItem={renderItem}
+        />
       )}
     </Sheet>
   );
 }
-
-const styles = StyleSheet.create({
-  // The list brings its own margin.
-  list: { flex: 1, margin: -spacing.lg, marginTop: -spacing.sm },
-});

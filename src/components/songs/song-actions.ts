@@ -56,7 +56,7 @@ export function showRecordMenu(
     items: [
       createRenameItem(repository, record),
       { label: 'Duplicate', icon: 'copy-outline', onPress: () => reportFailure(duplicateRecord) },
-      createDeleteItem(`Delete ${type}`, repository, record, onDeleted),
+      createDeleteItem(`Delete ${type}`, repository, record, { onDeleted }),
     ],
   });
 }

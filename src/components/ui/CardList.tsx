@@ -13,8 +13,8 @@ interface CardListProps<Item> {
   renderItem: (item: Item) => ReactElement;
   /** Marks an item, such as a section header, that spans both columns. */
   isFullWidth?: (item: Item) => boolean;
-  /** Keeps one column on a wide window, for a list in a pane or a sheet. */
-  isSingleColumn?: boolean;
+  /** Keeps one column, and leaves the margin to the sheet. */
+  isInSheet?: boolean;
   /** The list returns to its top whenever this changes, as for a new search. */
   scrollResetKey?: string;
   header?: ReactElement;
@@ -27,16 +27,17 @@ export function CardList<Item>({
   getKey,
   renderItem,
   isFullWidth,
-  isSingleColumn = false,
+  isInSheet = false,
   scrollResetKey,
   header,
   footer,
 }: CardListProps<Item>): ReactElement {
-  const columnCount = useIsWideLayout() && !isSingleColumn ? 2 : 1;
+  const columnCount = useIsWideLayout() && !isInSheet ? 2 : 1;
   const listRef = useRef<FlashListRef<Item>>(null);
   useEffect(() => {
     listRef.current?.scrollToOffset({ offset: 0, animated: false });
   }, [scrollResetKey]);
+  const cellStyle = [styles.cell, isInSheet && styles.sheetCell];
   return (
     <FlashList
       ref={listRef}
@@ -48,11 +49,11 @@ export function CardList<Item>({
       overrideItemLayout={(layout, item) => {
         layout.span = isFullWidth?.(item) ? columnCount : 1;
       }}
-      renderItem={({ item }) => <View style={styles.cell}>{renderItem(item)}</View>}
-      ListHeaderComponent={header && <View style={styles.cell}>{header}</View>}
-      ListFooterComponent={footer && <View style={styles.cell}>{footer}</View>}
+      renderItem={({ item }) => <View style={cellStyle}>{renderItem(item)}</View>}
+      ListHeaderComponent={header && <View style={cellStyle}>{header}</View>}
+      ListFooterComponent={footer && <View style={cellStyle}>{footer}</View>}
       maintainVisibleContentPosition={{ disabled: true }}
-      contentContainerStyle={styles.content}
+      contentContainerStyle={isInSheet ? undefined : styles.content}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"
     />
@@ -62,4 +63,5 @@ export function CardList<Item>({
 const styles = StyleSheet.create({
   content: { padding: spacing.lg - CELL_PADDING },
   cell: { padding: CELL_PADDING, gap: spacing.gap },
+  sheetCell: { paddingHorizontal: 0 },
 });

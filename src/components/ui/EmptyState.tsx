@@ -1,14 +1,12 @@
 import type { ReactElement, ReactNode } from 'react';
-import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 
+import { useIsShortLayout } from '@/src/hooks/use-is-short-layout';
 import { colors, radii, spacing } from '@/src/theme';
 
 import { Button } from './Button';
 import { Icon, type IconName } from './Icon';
 import { Text } from './Text';
-
-/** On a phone in landscape, an illustration would push the button off the screen. */
-const MIN_ILLUSTRATED_HEIGHT = 480;
 
 interface EmptyStateProps {
   title: string;
@@ -30,7 +28,7 @@ export function EmptyState({
   action,
   children,
 }: EmptyStateProps): ReactElement {
-  const isShort = useWindowDimensions().height < MIN_ILLUSTRATED_HEIGHT;
+  const isShort = useIsShortLayout();
   return (
     <ScrollView contentContainerStyle={styles.container} keyboardShouldPersistTaps="handled">
       <View style={styles.column}>

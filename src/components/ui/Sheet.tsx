@@ -1,17 +1,27 @@
 import { Portal } from '@rn-primitives/portal';
-import { type ReactElement, type ReactNode, useEffect, useEffectEvent, useId } from 'react';
-import { BackHandler, Pressable, ScrollView, StyleSheet, View } from 'react-native';
+import {
+  type ReactElement,
+  type ReactNode,
+  useEffect,
+  useEffectEvent,
+  useId,
+  useLayoutEffect,
+} from 'react';
+import { BackHandler, Keyboard, Pressable, StyleSheet, View } from 'react-native';
 import { Gesture, GestureDetector } from 'react-native-gesture-handler';
-import { KeyboardAvoidingView } from 'react-native-keyboard-controller';
+import { KeyboardAvoidingView, useKeyboardState } from 'react-native-keyboard-controller';
 import Animated, { useAnimatedStyle, useSharedValue, withTiming } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { scheduleOnRN } from 'react-native-worklets';
 
+import { useIsShortLayout } from '@/src/hooks/use-is-short-layout';
 import { useIsWideLayout } from '@/src/hooks/use-is-wide-layout';
 import { colors, radii, spacing } from '@/src/theme';
 
 import { Button } from './Button';
+import { DoubleTapGuard } from './DoubleTapGuard';
 import { pushSheet, useSheetStack } from './sheet-stack';
+import { SheetScrollView } from './SheetScrollView';
 import { Text } from './Text';
 
 const ENTER_DURATION_MS = 200;
@@ -36,6 +46,8 @@ interface SheetProps {
 /** A bottom sheet, or a centered card on a wide window. It is open for as long as it is mounted. */
 export function Sheet(props: SheetProps): ReactElement {
   const sheetId = useId();
+  // Keys must not go to a field behind the sheet. The portal mounts the sheet's own fields later.
+  useLayoutEffect(() => Keyboard.dismiss(), []);
   return (
     <Portal name={sheetId}>
       <SheetFrame key={sheetId} sheetId={sheetId} {...props} />
@@ -56,6 +68,10 @@ function SheetFrame({
 }: SheetProps & { sheetId: string }): ReactElement {
   const insets = useSafeAreaInsets();
   const isWide = useIsWideLayout();
+  const isShort = useIsShortLayout();
+  const isKeyboardVisible = useKeyboardState(({ isVisible }) => isVisible);
+  // In landscape the keyboard leaves room for a field or for the footer, but not for both.
+  const hasFooterSpace = !(isShort && isKeyboardVisible);
   const isCovered = useSheetStack((ids) => ids.includes(sheetId) && ids.at(-1) !== sheetId);
   const opacity = useSharedValue(0);
   const offsetY = useSharedValue(ENTER_DISTANCE);
@@ -96,6 +112,7 @@ function SheetFrame({
       </Animated.View>
       <KeyboardAvoidingView
         behavior="padding"
+        keyboardVerticalOffset={-insets.bottom}
         style={[
           styles.frame,
           isWide && styles.centeredFrame,
@@ -120,7 +137,7 @@ function SheetFrame({
           ]}
         >
           <GestureDetector gesture={dragGesture}>
-            <View style={styles.header}>
+            <View style={[styles.header, isShort && styles.shortHeader]}>
               {isDismissible && !isWide && <View style={styles.grabber} />}
               <View style={styles.fill}>
                 <Text role="heading" variant="title" numberOfLines={3}>
@@ -140,17 +157,15 @@ function SheetFrame({
           {hasOwnScroll ? (
             <View style={[styles.fill, styles.content]}>{children}</View>
           ) : (
-            <ScrollView
-              style={styles.scrollView}
-              contentContainerStyle={styles.content}
-              keyboardShouldPersistTaps="handled"
-            >
+            <SheetScrollView contentStyle={styles.content}>
               {children}
-            </ScrollView>
+              {!hasFooterSpace && footer}
+            </SheetScrollView>
           )}
-          {footer ? <View style={styles.content}>{footer}</View> : null}
+          {footer && hasFooterSpace ? <View style={styles.content}>{footer}</View> : null}
         </Animated.View>
       </KeyboardAvoidingView>
+      <DoubleTapGuard />
     </View>
   );
 }
@@ -177,6 +192,7 @@ const styles = StyleSheet.create({
     paddingTop: spacing.xl - spacing.xs,
     paddingBottom: spacing.md,
   },
+  shortHeader: { minHeight: 0, paddingTop: spacing.md, paddingBottom: spacing.sm },
   grabber: {
     position: 'absolute',
     top: spacing.sm,
@@ -187,6 +203,5 @@ const styles = StyleSheet.create({
     borderRadius: radii.pill,
     backgroundColor: colors.selected,
   },
-  scrollView: { flexGrow: 0, flexShrink: 1 },
   content: { paddingHorizontal: spacing.lg, paddingBottom: spacing.lg, gap: spacing.gap },
 });

@@ -17,6 +17,8 @@ interface SortableListProps<Item> {
   renderItem: (item: Item, index: number) => ReactElement;
   /** Stores the new position. When it resolves to false, the row returns to its old one. */
   onMove: (item: Item, toIndex: number, fromIndex: number) => Promise<boolean>;
+  /** Leaves the margin to the sheet. */
+  isInSheet?: boolean;
   header?: ReactElement;
   footer?: ReactElement;
 }
@@ -27,6 +29,7 @@ export function SortableList<Item>({
   getKey,
   renderItem,
   onMove,
+  isInSheet = false,
   header,
   footer,
 }: SortableListProps<Item>): ReactElement {
@@ -56,7 +59,7 @@ export function SortableList<Item>({
       )}
       ListHeaderComponent={header && <View style={[styles.stack, styles.row]}>{header}</View>}
       ListFooterComponent={footer && <View style={styles.stack}>{footer}</View>}
-      contentContainerStyle={styles.content}
+      contentContainerStyle={isInSheet ? undefined : styles.content}
       keyboardShouldPersistTaps="handled"
       keyboardDismissMode="on-drag"
     />

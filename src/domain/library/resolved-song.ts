@@ -20,3 +20,9 @@ export interface ResolvedSetlist extends Setlist {
   /** One per element of `songIds`. */
   songs: ResolvedSong[];
 }
+
+export function hasPresetEntry(song: ResolvedSong, isMatch: (preset: Preset) => boolean): boolean {
+  return song.sections.some(({ entries }) =>
+    entries.some((entry) => entry.status === 'preset' && isMatch(entry.preset)),
+  );
+}

@@ -1,5 +1,5 @@
 import type { PresetSummary } from '../library/records';
-import type { ResolvedSong } from '../library/resolved-song';
+import { hasPresetEntry, type ResolvedSong } from '../library/resolved-song';
 
 export interface SlotAssignment {
   presetId: string;
@@ -23,10 +23,8 @@ export function findSlotConflicts(
     ({ id, pedalSlot }) => pedalSlot !== null && (newOwnerIds.get(pedalSlot) ?? id) !== id,
   );
   const displacedIds = new Set(displacedPresets.map(({ id }) => id));
-  const affectedSongs = songs.filter(({ sections }) =>
-    sections
-      .flatMap(({ entries }) => entries)
-      .some((entry) => entry.status === 'preset' && displacedIds.has(entry.preset.id)),
+  const affectedSongs = songs.filter((song) =>
+    hasPresetEntry(song, ({ id }) => displacedIds.has(id)),
   );
   return {
     presetNames: [...new Set(displacedPresets.map(({ name }) => name))],

@@ -40,6 +40,6 @@ test('reports a full disk and imports nothing', async () => {
 
   await pressButton('Import');
 
-  expect(screen.getByText(/nothing was changed/)).toBeOnTheScreen();
+  expect(screen.getByText(/That didn’t work/)).toBeOnTheScreen();
   expect(await library.rigs.list()).toEqual([]);
 });

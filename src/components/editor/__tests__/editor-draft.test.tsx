@@ -2,6 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 
 import * as controlHooks from '@/src/components/controls/views/use-control';
 import * as layoutHooks from '@/src/hooks/editor/use-editor-layout';
+import { createDevice } from '@/test/create-device';
 import { dragControl, startDrag } from '@/test/drag-control';
 import { advanceTime, pressButton, renderApp, typeText } from '@/test/render-app';
 
@@ -72,7 +73,7 @@ describe('an unsaved edit', () => {
     await dragControl('mix', 200);
     jest.spyOn(library.presets, 'save').mockRejectedValue(new Error('disk full'));
     await pressButton('Save');
-    expect(screen.getByText(/nothing was changed/)).toBeOnTheScreen();
+    expect(screen.getByText(/That didn’t work/)).toBeOnTheScreen();
     expect(getMixText()).toBe('127');
   });
 
@@ -142,6 +143,13 @@ test('lineage lists a parameter that differs from the parent', async () => {
 test('a panel far below the viewport is not mounted', async () => {
   await renderApp({ url: '/preset/glass-loop', hasDemo: true });
   expect(screen.queryByRole('button', { name: 'Factory Reset' })).toBeNull();
+});
+
+test('a preset of an unknown profile shows the missing-profile state', async () => {
+  const device = await createDevice({ hasDemo: true });
+  await device.connection.executeSql("update pedals set profile_id = 'unknown'", []);
+  await renderApp({ url, device });
+  expect(screen.getByText('This pedal’s profile is missing')).toBeOnTheScreen();
 });
 
 test('a deleted preset shows the deleted-record state', async () => {

@@ -104,3 +104,49 @@ describe('Send', () => {
     ]);
   });
 });
+
+describe('Send of a preset with a dump', () => {
+  async function readDump() {
+    const app = await openEditor();
+    await pressButton('Read from Pedal');
+    await advanceTime();
+    app.port.clearTransmissions();
+    return app;
+  }
+
+  async function addSecondTimeLine(library) {
+    await act(() =>
+      library.pedals.create(
+        { rigId: 'touring-board', profileId: 'strymon-timeline', midiChannel: 9, transport: 'ble' },
+        { id: 'widi-jack', name: 'WIDI Jack', transport: 'ble' },
+      ),
+    );
+    await advanceTime();
+  }
+
+  async function pressSend() {
+    await pressButton('Send');
+    await advanceTime();
+  }
+
+  test('transmits the dump before the CCs', async () => {
+    const { port } = await readDump();
+    await pressSend();
+    const lengths = port.getTransmittedBytes().map((bytes) => bytes.length);
+    expect([lengths[0], lengths.at(-1)]).toEqual([650, 3]);
+  });
+
+  test('transmits no SysEx when two pedals of one model share the destination', async () => {
+    const { port, library } = await readDump();
+    await addSecondTimeLine(library);
+    await pressSend();
+    expect(new Set(port.getTransmittedBytes().map(([status]) => status))).toEqual(new Set([0xb0]));
+  });
+
+  test('states why the dump was omitted', async () => {
+    const { library } = await readDump();
+    await addSecondTimeLine(library);
+    await pressSend();
+    expect(screen.getByText(/another TimeLine shares this connection/)).toBeOnTheScreen();
+  });
+});

@@ -1,4 +1,5 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
+import { Keyboard } from 'react-native';
 
 import { advanceTime, pressButton, renderApp, typeText } from '@/test/render-app';
 
@@ -34,7 +35,7 @@ describe('the name sheet', () => {
     await typeText('Name', 'Studio');
     jest.spyOn(connection, 'executeSql').mockRejectedValueOnce(new Error('disk is full'));
     await pressButton('Create rig');
-    expect(screen.getByText(/nothing was changed/)).toBeOnTheScreen();
+    expect(screen.getByText(/That didn’t work/)).toBeOnTheScreen();
     expect(screen.getByLabelText('Name').props.value).toBe('Studio');
   });
 
@@ -50,14 +51,14 @@ describe('Rig detail', () => {
 
   it('states the counts before a delete', async () => {
     await renderRig();
-    await pressButton(/^TimeLine\s*Ch 1/);
+    await pressButton(/^Ch 1 ·/);
     await pressButton('Remove pedal');
     expect(screen.getByText(/also deletes 2 collections and 8 presets/)).toBeOnTheScreen();
   });
 
   it('warns about two pedals on one channel of one destination', async () => {
     await renderRig();
-    await pressButton(/^BigSky\s*Ch 3/);
+    await pressButton(/^Ch 3 ·/);
     await pressButton('Channel and timing');
     await pressButton('Channel 1', 'radio');
     await pressButton('Save');
@@ -108,6 +109,22 @@ describe('Collection detail', () => {
     await pressButton('Options for Wide Hall');
     await pressButton('Duplicate');
     expect(screen.getByText('Hall · #chorus · from Wide Hall')).toBeOnTheScreen();
+  });
+
+  it('names the songs that use a preset before deleting it', async () => {
+    await renderCollection();
+    await pressButton('Options for Wide Hall');
+    await pressButton('Delete preset');
+    expect(
+      screen.getByText(/^“Low Tide”, “Paper Moon Motel”, “Harbor Lights” and 4 other songs will/),
+    ).toBeOnTheScreen();
+  });
+
+  it('dismisses the keyboard when a sheet opens', async () => {
+    await renderCollection();
+    const dismissKeyboard = jest.spyOn(Keyboard, 'dismiss');
+    await pressButton('Options for Wide Hall');
+    expect(dismissKeyboard).toHaveBeenCalledTimes(1);
   });
 
   it('moves a preset to another collection of its pedal', async () => {

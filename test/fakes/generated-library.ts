@@ -17,7 +17,7 @@ const PRESETS_PER_SONG = 20;
 const DUMP_LENGTH = 650;
 
 /** The Lehmer generator: integers below `limit`, the same for the same `seed`. */
-function createRandomInteger(seed: number): (limit: number) => number {
+export function createRandomInteger(seed: number): (limit: number) => number {
   let state = seed;
   return (limit) => {
     state = (state * 48_271) % 2_147_483_647;

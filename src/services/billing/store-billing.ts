@@ -28,7 +28,6 @@ import {
   type Product,
 } from './billing';
 
-/** Any other code is a refusal. */
 const FAILURES: Partial<Record<ErrorCode, BillingFailure>> = {
   [ErrorCode.UserCancelled]: 'cancelled',
   [ErrorCode.DeferredPayment]: 'pending',
@@ -51,25 +50,16 @@ interface PurchaseRequest {
 /** StoreKit and Google Play Billing, through expo-iap. Every product is a non-consumable. */
 export class StoreBilling implements Billing {
   private listener: OwnershipListener | null = null;
-  private connection: Promise<boolean> | null = null;
+  private connection: Promise<void> | null = null;
+  private subscriptions: { remove(): void }[] = [];
   private readonly requestsByProductId = new Map<string, PurchaseRequest>();
 
   onOwnershipChange(listener: OwnershipListener): Unsubscribe {
     this.listener = listener;
-    const subscriptions = [
-      // Buying an owned item repeats its transaction, and that event must end the request.
-      purchaseUpdatedListener((purchase) => void this.handlePurchase(purchase), {
-        dedupeTransactionIOS: false,
-      }),
-      purchaseErrorListener((error) => {
-        for (const [productId, request] of this.requestsByProductId) {
-          if (!error.productId || error.productId === productId) request.reject(error);
-        }
-      }),
-    ];
     return () => {
       this.listener = null;
-      for (const subscription of subscriptions) subscription.remove();
+      this.connection = null;
+      for (const subscription of this.subscriptions.splice(0)) subscription.remove();
     };
   }
 
@@ -101,14 +91,38 @@ export class StoreBilling implements Billing {
 
   private async callStore<Result>(operation: () => Promise<Result>): Promise<Result> {
     try {
-      this.connection ??= initConnection();
-      if (!(await this.connection)) throw new BillingError('unavailable');
+      this.connection ??= this.openConnection();
+      await this.connection;
       return await operation();
     } catch (error) {
       // The failure may have closed the connection, so the next request opens it again.
       this.connection = null;
-      throw toBillingError(error);
+      throw toBillingError(error, 'refused');
     }
+  }
+
+  /** The first use of the native module, so that a store that is missing cannot fail the launch. */
+  private async openConnection(): Promise<void> {
+    try {
+      if (this.subscriptions.length === 0) this.subscribeToStore();
+      if (!(await initConnection())) throw new BillingError('unavailable');
+    } catch (error) {
+      throw toBillingError(error, 'unavailable');
+    }
+  }
+
+  private subscribeToStore(): void {
+    this.subscriptions = [
+      // Buying an owned item repeats its transaction, and that event must end the request.
+      purchaseUpdatedListener((purchase) => void this.handlePurchase(purchase), {
+        dedupeTransactionIOS: false,
+      }),
+      purchaseErrorListener((error) => {
+        for (const [productId, request] of this.requestsByProductId) {
+          if (!error.productId || error.productId === productId) request.reject(error);
+        }
+      }),
+    ];
   }
 
   /** The outcome arrives through the listeners; `requestPurchase` only reports a failure. */
@@ -185,7 +199,7 @@ function getErrorCode(error: unknown): ErrorCode {
   return (error as { code?: ErrorCode }).code ?? ErrorCode.Unknown;
 }
 
-function toBillingError(error: unknown): BillingError {
+function toBillingError(error: unknown, defaultFailure: BillingFailure): BillingError {
   if (error instanceof BillingError) return error;
-  return new BillingError(FAILURES[getErrorCode(error)] ?? 'refused', { cause: error });
+  return new BillingError(FAILURES[getErrorCode(error)] ?? defaultFailure, { cause: error });
 }

@@ -107,6 +107,7 @@ describe('purchase', () => {
   });
 
   test('grants a transaction that no request waits for', async () => {
+    await billing.refresh();
     mockListeners.get('purchase-updated')(createPurchase());
     await flushPromises();
     expect(listener).toHaveBeenCalledWith({ granted: LIFETIME_OWNERSHIP, revoked: NO_OWNERSHIP });
@@ -166,6 +167,14 @@ describe('refresh and restore', () => {
   test('restore rejects when the App Store sync does not complete', async () => {
     mockNativeModule.syncIOS.mockResolvedValue(false);
     await expect(billing.restore()).rejects.toMatchObject({ failure: 'refused' });
+  });
+
+  test('a native module that throws fails the request and not the subscription', async () => {
+    jest.spyOn(mockNativeModule, 'addListener').mockImplementation(() => {
+      throw new Error("Cannot find native module 'ExpoIap'");
+    });
+    billing.onOwnershipChange(listener);
+    await expect(billing.refresh()).rejects.toMatchObject({ failure: 'unavailable' });
   });
 
   test('connects again after a failed connection', async () => {

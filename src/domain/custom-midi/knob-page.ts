@@ -1,12 +1,13 @@
 import { z } from 'zod';
 
 import { dataByteSchema } from '../profiles/param-schema';
+import { midiChannelSchema } from '../profiles/profile-schema';
 
 export const KNOB_COUNT = 128;
 export const MAX_KNOB_LABEL_LENGTH = 16;
 
 export const knobPageSchema = z.object({
-  channel: z.int().min(1).max(16),
+  channel: midiChannelSchema,
   /** By CC number. An empty string is a knob without a label. */
   labels: z.array(z.string()).length(KNOB_COUNT),
   values: z.array(dataByteSchema).length(KNOB_COUNT),

@@ -1,6 +1,7 @@
 import { z } from 'zod';
 
 import { createKnobPage, type KnobPage, knobPageSchema } from '@/src/domain/custom-midi/knob-page';
+import { destinationSchema } from '@/src/domain/midi/destination-schema';
 import type { Destination } from '@/src/domain/midi/types';
 
 import { loadPersistedStore, type PersistedStore, type SettingsStorage } from '../persisted-store';
@@ -13,12 +14,6 @@ export interface CustomMidiState {
 }
 
 const CHANNEL_COUNT = 16;
-
-const destinationSchema = z.object({
-  id: z.string(),
-  name: z.string(),
-  transport: z.enum(['ble', 'usb', 'network']),
-});
 
 const stateSchema = z.object({
   destination: destinationSchema.nullable().catch(null),

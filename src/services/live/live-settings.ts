@@ -1,7 +1,7 @@
 import { z } from 'zod';
 
 import { midiTriggerSchema } from '@/src/domain/live/triggers';
-import { TRANSPORTS } from '@/src/domain/midi/types';
+import { destinationSchema } from '@/src/domain/midi/destination-schema';
 
 import { loadPersistedStore, type PersistedStore, type SettingsStorage } from '../persisted-store';
 
@@ -13,10 +13,7 @@ const liveSettingsSchema = z.object({
     .object({ next: optionalTriggerSchema, previous: optionalTriggerSchema })
     .catch({ next: null, previous: null }),
   /** The footswitch's own link, when it does not share one with a pedal. */
-  footswitch: z
-    .object({ id: z.string(), name: z.string(), transport: z.enum(TRANSPORTS) })
-    .nullable()
-    .catch(null),
+  footswitch: destinationSchema.nullable().catch(null),
   /** The running set, which resumes after an app kill. */
   savedSet: z
     .object({

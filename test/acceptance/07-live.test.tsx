@@ -1,5 +1,4 @@
-import { act, screen } from '@testing-library/react-native';
-import { router } from 'expo-router';
+import { act, fireEvent, screen } from '@testing-library/react-native';
 
 import { FakeCloudAccount, FakeSyncStore } from '@/dev/sync/fake-cloud';
 import { parseTrigger } from '@/src/domain/live/triggers';
@@ -7,16 +6,11 @@ import { startAppRuntime } from '@/src/services/app-runtime';
 
 import { createDevice } from '../create-device';
 import { pressKey } from '../fakes/fake-keyboard';
-import { advanceTime, pressButton, renderApp } from '../render-app';
+import { advanceTime, goBack, navigateTo, pressButton, renderApp } from '../render-app';
 
 const SYNC_POLL_MS = 65_000;
 
 const getHeading = (name) => screen.getByRole('heading', { name });
-
-async function openRoute(href) {
-  act(() => router.navigate(href));
-  await advanceTime();
-}
 
 async function startSet(options = { hasDemo: true }) {
   const app = await renderApp({ url: '/live', ...options });
@@ -64,10 +58,10 @@ test('a pedal that was offline shows Not sent until one tap resends it', async (
 
 test('returning to the tab sends nothing', async () => {
   const { port } = await startSet();
-  await openRoute('/settings');
+  await navigateTo('/settings');
   port.clearTransmissions();
 
-  await openRoute('/live');
+  await navigateTo('/live');
 
   expect(port.transmissions).toEqual([]);
 });
@@ -75,28 +69,27 @@ test('returning to the tab sends nothing', async () => {
 test('a page turner moves only while Live is in front', async () => {
   await startSet();
   act(() => pressKey('PageDown'));
-  await openRoute('/settings');
+  await navigateTo('/settings');
   act(() => pressKey('PageDown'));
-  await openRoute('/live');
+  await navigateTo('/live');
 
   expect(getHeading('Verse')).toBeOnTheScreen();
 });
 
 test('a learned footswitch moves once for a press and its release', async () => {
   const { port } = await startSet();
-  const stomp = async () => {
+  const pressFootswitch = async () => {
     for (const value of [127, 0]) {
       act(() => port.receive('widi-jack', [0xbf, 80, value]));
       await advanceTime();
     }
   };
-  await openRoute('/live-triggers');
+  await navigateTo('/live-triggers');
   await pressButton('Learn Next');
-  await stomp();
-  act(() => router.back());
-  await advanceTime();
+  await pressFootswitch();
+  await goBack();
 
-  await stomp();
+  await pressFootswitch();
 
   expect(getHeading('Verse')).toBeOnTheScreen();
 });
@@ -123,7 +116,7 @@ test('incoming sync waits until Live leaves the front', async () => {
   tablet.dispose();
   expect(getHeading('Low Tide')).toBeOnTheScreen();
 
-  await openRoute('/settings');
+  await navigateTo('/settings');
 
   expect((await library.songs.get('low-tide')).name).toBe('High Tide');
 });
@@ -139,4 +132,55 @@ test('a locked pedal is named, and its finding opens no Paywall during a set', a
 
   expect(screen.getByText('TimeLine is locked')).toBeOnTheScreen();
   expect(screen.queryByRole('button', { name: /TimeLine is locked/ })).toBeNull();
+});
+
+describe('a pedal in save mode', () => {
+  async function startSetInSaveMode() {
+    const { runtime } = await renderApp({ url: '/live', hasDemo: true });
+    await act(() => runtime.saveModeMarks.add('timeline'));
+    await pressButton('Start Friday at the Anchor');
+  }
+
+  test('opens no sheet over the set', async () => {
+    await startSetInSaveMode();
+    await pressButton('Next');
+    expect(getHeading('Verse')).toBeOnTheScreen();
+  });
+
+  test('can be resent after the user confirms from its row', async () => {
+    await startSetInSaveMode();
+    await pressButton('TimeLine: Octave Ice Swell, Save mode');
+    await pressButton('It’s out of save mode');
+
+    await pressButton('TimeLine: Octave Ice Swell, Not sent');
+
+    expect(screen.getByLabelText('TimeLine: Octave Ice Swell, Sent')).toBeOnTheScreen();
+  });
+});
+
+test("the pre-show check leads from a pedal's deleted last preset to its rig", async () => {
+  const { library } = await renderApp({ url: '/live', hasDemo: true });
+  for (const { id } of await library.presets.listByPedal('mood')) await library.presets.delete(id);
+  await advanceTime();
+  await pressButton(/Pre-show check for Friday/);
+  fireEvent.press(screen.getAllByRole('button', { name: /is missing/ })[0]);
+  await advanceTime();
+
+  await pressButton('Open the rig');
+
+  expect(screen).toHavePathname('/rig/touring-board');
+  expect(screen.queryByText('Pre-show check')).toBeNull();
+});
+
+test("a channel clash in a setlist's check opens the rig in the existing tabs", async () => {
+  const { library } = await renderApp({ url: '/live', hasDemo: true });
+  await library.pedals.update('bigsky', { midiChannel: 1 });
+  await navigateTo('/setlist/friday-at-the-anchor');
+  await pressButton(/Pre-show check for Friday/);
+
+  await pressButton(/share a channel/);
+
+  expect(screen).toHavePathname('/rig/touring-board');
+  const [rootRoute] = screen.getRouterState().routes;
+  expect(rootRoute.state.routes.map(({ name }) => name)).toEqual(['(tabs)']);
 });

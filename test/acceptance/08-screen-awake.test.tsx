@@ -1,7 +1,4 @@
-import { act } from '@testing-library/react-native';
-import { router } from 'expo-router';
-
-import { advanceTime, pressButton, renderApp } from '../render-app';
+import { advanceTime, navigateTo, pressButton, renderApp } from '../render-app';
 
 test('the screen is still held awake after 5 idle minutes in Live', async () => {
   const { services } = await renderApp({ url: '/live', hasDemo: true });
@@ -18,8 +15,7 @@ test('the hold is released when Live loses focus', async () => {
   const { services } = await renderApp({ url: '/live', hasDemo: true });
   await pressButton('Start Friday at the Anchor');
 
-  act(() => router.navigate('/settings'));
-  await advanceTime();
+  await navigateTo('/settings');
 
   expect(services.keepAwake.isHeld).toBe(false);
 });

@@ -15,9 +15,8 @@ export function PageTurner(): ReactElement | null {
 
   const handleKeyPress = (key: string): void => {
     const action = findKeyAction(key);
-    if (!action) return;
-    live.session.move(action);
-    // An arrow key also moves Android's focus, which a new listener takes back.
+    if (action) live.session.move(action);
+    // An arrow or Tab key can also move Android's focus, which a new listener takes back.
     if (Platform.OS === 'android') setMountIndex((index) => index + 1);
   };
   return hasOpenSheet ? null : <KeyListener key={mountIndex} onKeyPress={handleKeyPress} />;

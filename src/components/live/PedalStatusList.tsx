@@ -4,7 +4,11 @@ import { ScrollView, StyleSheet, View } from 'react-native';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { isResendable, type PedalState, type PedalStatus } from '@/src/domain/live/pedal-status';
 import { summarizeProfile } from '@/src/domain/profiles/profile-summary';
-import { useIsPedalConnected, usePedalStatuses } from '@/src/hooks/live/use-live';
+import {
+  useIsPedalConnected,
+  usePedalStatuses,
+  useSaveModePedals,
+} from '@/src/hooks/live/use-live';
 import { colors, radii, spacing } from '@/src/theme';
 
 import { PedalThumbnail } from '../pedal/PedalThumbnail';
@@ -24,6 +28,8 @@ const STATE_LOOKS: Record<PedalState, StatusLook> = {
   unchanged: { label: 'No change', tone: 'neutral' },
 };
 
+const SAVE_MODE_LOOK: StatusLook = { label: 'Save mode', tone: 'error', icon: 'pause-circle' };
+
 const SINGLE_LINE = { numberOfLines: 1, maxFontSizeMultiplier: 1.3 };
 
 export function PedalStatusList({ runningSet, layout }: StagePartProps): ReactElement {
@@ -31,7 +37,7 @@ export function PedalStatusList({ runningSet, layout }: StagePartProps): ReactEl
   return (
     <ScrollView style={styles.card} contentContainerStyle={styles.content}>
       {statuses.map((status) => (
-        <PedalStatusRow key={status.pedal.pedalId} {...status} layout={layout} />
+        <PedalStatusRow key={status.pedal.pedalId} status={status} layout={layout} />
       ))}
       {statuses.length === 0 && (
         <Text color={colors.textSecondary} style={styles.empty}>
@@ -42,21 +48,41 @@ export function PedalStatusList({ runningSet, layout }: StagePartProps): ReactEl
   );
 }
 
+interface RowBehavior {
+  look: StatusLook;
+  action?: { hint: string; run: () => void };
+}
+
+function useRowBehavior({ pedal, state }: PedalStatus, isConnected: boolean): RowBehavior {
+  const { library, live, saveModeMarks } = useRuntime();
+  const isInSaveMode = useSaveModePedals([pedal]).length > 0;
+  const look = STATE_LOOKS[state];
+  if (!isConnected) {
+    const run = (): void => showPedalConnection(library, pedal);
+    return { look, action: { hint: 'Shows the connection', run } };
+  }
+  if (!isResendable(state)) return { look };
+  if (isInSaveMode) {
+    const run = (): void => saveModeMarks.setPromptDue(true);
+    return { look: SAVE_MODE_LOOK, action: { hint: 'Asks if it is out of save mode', run } };
+  }
+  const run = (): void => live.session.resendPedal(pedal);
+  return { look: { ...look, icon: 'refresh' }, action: { hint: 'Sends the preset', run } };
+}
+
 function PedalStatusRow({
-  pedal,
-  state,
-  entry,
+  status,
   layout,
-}: PedalStatus & { layout: StageLayout }): ReactElement {
-  const { library, live } = useRuntime();
+}: {
+  status: PedalStatus;
+  layout: StageLayout;
+}): ReactElement {
+  const { pedal, state, entry } = status;
   const isConnected = useIsPedalConnected()(pedal);
+  const { look, action } = useRowBehavior(status, isConnected);
   const { mode, scale, pedalRowHeight, pedalColumnCount } = layout;
   const { model } = pedal.profile;
   const name = entry ? describeEntry(entry) : 'Current sound';
-  const canResend = isConnected && isResendable(state);
-  const look: StatusLook = canResend
-    ? { ...STATE_LOOKS[state], icon: 'refresh' }
-    : STATE_LOOKS[state];
   const isNarrow = mode === 'columns' || pedalColumnCount > 1;
 
   const rowProps = {
@@ -99,7 +125,7 @@ function PedalStatusRow({
     </>
   );
 
-  if (isConnected && !canResend) {
+  if (!action) {
     return (
       <View accessible role="group" {...rowProps}>
         {content}
@@ -107,13 +133,7 @@ function PedalStatusRow({
     );
   }
   return (
-    <Touchable
-      {...rowProps}
-      accessibilityHint={canResend ? 'Sends the preset' : 'Shows the connection'}
-      onPress={() =>
-        canResend ? live.session.resendPedal(pedal) : showPedalConnection(library, pedal)
-      }
-    >
+    <Touchable {...rowProps} accessibilityHint={action.hint} onPress={action.run}>
       {content}
     </Touchable>
   );

@@ -1,4 +1,4 @@
-import { type Href, router } from 'expo-router';
+import { router } from 'expo-router';
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 
@@ -11,6 +11,7 @@ import { colors, radii } from '@/src/theme';
 
 import { showPaywall } from '../paywall/show-paywall';
 import { showEntryPicker } from '../songs/EntryPickerSheet';
+import { openRig } from '../songs/open-rig';
 import { CardGroup, Icon, ListRow, Notice, QueryView, Sheet, showOverlay, Text } from '../ui';
 import { showPedalConnection } from './connect-pedal';
 import { describeFinding } from './describe-finding';
@@ -48,7 +49,7 @@ function FindingList({
   canOpenPaywall,
   onClose,
 }: PreShowProps & { setlist: ResolvedSetlist }): ReactElement {
-  const { library } = useRuntime();
+  const { library, saveModeMarks } = useRuntime();
   const findings = useSetlistFindings(setlist);
   if (findings.length === 0) {
     return (
@@ -60,25 +61,27 @@ function FindingList({
     );
   }
 
-  const openScreen = (href: Href): void => {
+  const closeAndNavigate = (navigate: () => void): void => {
     onClose();
-    router.navigate(href);
+    navigate();
   };
   const getFix = (finding: SetlistFinding): (() => void) | undefined => {
     switch (finding.type) {
       case 'disconnected':
         return () => showPedalConnection(library, finding.pedal);
+      case 'saveMode':
+        return () => saveModeMarks.setPromptDue(true);
       case 'locked':
         return canOpenPaywall ? () => showPaywall(finding.pedal.profile.id) : undefined;
       case 'trialEnding':
         return canOpenPaywall ? () => showPaywall() : undefined;
       case 'channelClash':
       case 'unknownProfile':
-        return () => openScreen(`/rig/${setlist.rigId}`);
+        return () => closeAndNavigate(() => openRig(setlist.rigId));
       case 'missingPreset':
-        return () => showEntryPicker({ ...finding, songId: finding.song.id });
+        return () => showEntryPicker({ ...finding, songId: finding.song.id, onNavigate: onClose });
       case 'unsetPedals':
-        return () => openScreen(`/song/${finding.song.id}`);
+        return () => closeAndNavigate(() => router.navigate(`/song/${finding.song.id}`));
     }
   };
 

@@ -10,6 +10,7 @@ import {
   useIsFootswitchOffline,
   useIsPedalConnected,
   usePedalStatuses,
+  useSaveModePedals,
 } from '@/src/hooks/live/use-live';
 import type { RunningSet } from '@/src/services/live/live-session';
 import { colors, radii, spacing } from '@/src/theme';
@@ -52,12 +53,14 @@ function SetProgress({ runningSet: { plan, step } }: { runningSet: RunningSet })
 }
 
 function BoardStatus({ runningSet, layout: { scale } }: StagePartProps): ReactElement | null {
-  const { session } = useRuntime().live;
+  const { live, saveModeMarks } = useRuntime();
+  const { session } = live;
   const { hasLoadError, hasSaveError } = useStore(session.store);
   const isConnected = useIsPedalConnected();
   const isFootswitchOffline = useIsFootswitchOffline();
   const statuses = usePedalStatuses(runningSet);
   const { setlist, pedals } = runningSet.plan;
+  const saveModeCount = useSaveModePedals(pedals).length;
   const offlinePedals = pedals.filter((pedal) => !isConnected(pedal));
   const unsentCount = statuses.filter(({ state }) => isResendable(state)).length;
   const lockedCount = statuses.filter(({ state }) => state === 'locked').length;
@@ -80,6 +83,12 @@ function BoardStatus({ runningSet, layout: { scale } }: StagePartProps): ReactEl
       { label, tone: 'error', icon: 'alert-circle' },
       showCheck,
       `Offline: ${formatModels(offlinePedals)}`,
+    );
+  }
+  if (saveModeCount > 0) {
+    return renderButton(
+      { label: `${saveModeCount} in save mode`, tone: 'error', icon: 'pause-circle' },
+      () => saveModeMarks.setPromptDue(true),
     );
   }
   if (unsentCount > 0) {

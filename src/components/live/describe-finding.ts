@@ -23,6 +23,12 @@ export function describeFinding(finding: SetlistFinding): FindingText {
         detail: 'Live skips it until it is back.',
         icon: 'link',
       };
+    case 'saveMode':
+      return {
+        title: `${finding.pedal.profile.model} may still be in save mode`,
+        detail: 'Live holds back its preset changes until you confirm that it’s out.',
+        icon: 'pause-circle',
+      };
     case 'locked':
       return {
         title: `${finding.pedal.profile.model} is locked`,
@@ -32,7 +38,7 @@ export function describeFinding(finding: SetlistFinding): FindingText {
     case 'trialEnding':
       return {
         title: 'Your trial ends within a day',
-        detail: `${formatModels(finding.pedals)} will lock. A set started before then plays on for 12 hours.`,
+        detail: `${formatModels(finding.pedals)} will lock. A set that you start before then can run for 12 hours.`,
         icon: 'hourglass',
       };
     case 'channelClash':
@@ -59,7 +65,7 @@ export function describeFinding(finding: SetlistFinding): FindingText {
         detail:
           finding.song.sections.length === 0
             ? 'It has no sections, so it sends nothing.'
-            : `Its first section leaves ${formatModels(finding.pedals)} on the last song’s sound.`,
+            : `Its first section leaves ${formatModels(finding.pedals)} on the previous song’s sound.`,
         icon: 'musical-notes',
       };
   }

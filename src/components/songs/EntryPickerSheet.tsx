@@ -1,4 +1,3 @@
-import { router } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 import { shallow } from 'zustand/shallow';
 
@@ -23,12 +22,15 @@ import {
   showOverlay,
 } from '../ui';
 import { type EntryListItem, listEntryOptions } from './entry-options';
+import { openRig } from './open-rig';
 import { SheetList } from './SheetList';
 
 interface EntryTarget {
   songId: string;
   section: ResolvedSection;
   pedal: PedalTarget;
+  /** Called before another screen opens, to close a sheet below the picker. */
+  onNavigate?: () => void;
 }
 
 export function showEntryPicker(target: EntryTarget): void {
@@ -39,6 +41,7 @@ function EntryPickerSheet({
   songId,
   section,
   pedal,
+  onNavigate,
   onClose,
 }: EntryTarget & { onClose: () => void }): ReactElement {
   const { songs } = useRuntime().library;
@@ -68,9 +71,10 @@ function EntryPickerSheet({
       />
     );
   };
-  const openRig = (): void => {
+  const closeAndOpenRig = (): void => {
     onClose();
-    router.dismissTo(`/rig/${pedal.rigId}`);
+    onNavigate?.();
+    openRig(pedal.rigId);
   };
   const renderFooter = (presetCount: number, itemCount: number): ReactElement | undefined => {
     if (itemCount === 0) return <PlaceholderCard message="No preset has that name." />;
@@ -79,7 +83,7 @@ function EntryPickerSheet({
       <PlaceholderCard
         message={`${pedal.profile.model} has no presets yet. Make one from the rig.`}
       >
-        <Button variant="tinted" label="Open the rig" onPress={openRig} />
+        <Button variant="tinted" label="Open the rig" onPress={closeAndOpenRig} />
       </PlaceholderCard>
     );
   };

@@ -21,6 +21,7 @@ import {
 } from '../ui';
 import { AddSectionSheet } from './AddSectionSheet';
 import { showEntryPicker } from './EntryPickerSheet';
+import { openRig } from './open-rig';
 import { SectionCard, type SectionViewProps } from './SectionCard';
 import { getTableLayout, SectionTableHeader, SectionTableRow } from './SectionTable';
 import { showRecordMenu, showSectionMenu } from './song-actions';
@@ -95,7 +96,7 @@ function SectionList({ song, onAdd }: { song: ResolvedSong; onAdd: () => void })
         title="This rig has no pedals"
         message="Add one, then pick its preset for each section."
       >
-        <Button label="Open the rig" onPress={() => router.dismissTo(`/rig/${song.rigId}`)} />
+        <Button label="Open the rig" onPress={() => openRig(song.rigId)} />
       </Notice>
     );
   };

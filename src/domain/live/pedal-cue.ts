@@ -4,12 +4,13 @@ import { decodeChannelMessage } from '../midi/channel-message';
 import type { OutputMessage } from '../midi/message-schedule';
 import {
   buildBypassMessages,
+  buildParamMessage,
   buildRecallMessages,
-  buildValueMessages,
 } from '../midi/pedal-messages';
 import type { PedalTarget } from '../midi/pedal-target';
 import { STATUS } from '../midi/status';
 import { buildPresetMessages, canUseSysEx } from '../pedal-memory/preset-messages';
+import { listSendableSettings } from '../presets/preset-values';
 
 /** The messages that take one pedal to one section entry. */
 export interface PedalCue {
@@ -17,10 +18,14 @@ export interface PedalCue {
   entry: ResolvedEntry;
   messages: OutputMessage[];
   /** Set when the preset is unedited since its slot was captured or stored. */
-  slotShortcut: { recall: OutputMessage[]; engage: OutputMessage[] } | null;
+  recallMessages: OutputMessage[] | null;
+  /** The part of `messages` that engages or bypasses the pedal. */
+  bypassMessages: OutputMessage[];
   /** Equal for two cues that send the same bytes to the same destination. */
   signature: string;
 }
+
+type CueContent = Pick<PedalCue, 'messages' | 'recallMessages' | 'bypassMessages'>;
 
 export function findEntry(
   section: ResolvedSection | null,
@@ -36,35 +41,42 @@ export function buildPedalCue(
   rigPedals: readonly PedalTarget[],
 ): PedalCue | null {
   if (!entry || entry.status === 'missing') return null;
-  const { messages, slotShortcut } =
-    entry.status === 'off'
-      ? { messages: buildBypassMessages(pedal), slotShortcut: null }
-      : buildPresetCue(pedal, entry.preset, rigPedals);
-  if (messages.length === 0) return null;
-  const signature = JSON.stringify([pedal.destinationId, messages.map(({ bytes }) => bytes)]);
-  return { pedal, entry, messages, slotShortcut, signature };
+  const content =
+    entry.status === 'off' ? buildOffCue(pedal) : buildPresetCue(pedal, entry.preset, rigPedals);
+  if (content.messages.length === 0) return null;
+  const signature = `${pedal.destinationId}:${serializeMessages(content.messages)}`;
+  return { pedal, entry, signature, ...content };
+}
+
+export function serializeMessages(messages: readonly OutputMessage[]): string {
+  return JSON.stringify(messages.map(({ bytes }) => bytes));
+}
+
+function buildOffCue(pedal: PedalTarget): CueContent {
+  const messages = buildBypassMessages(pedal);
+  return { messages, recallMessages: null, bypassMessages: messages };
 }
 
 function buildPresetCue(
   pedal: PedalTarget,
   preset: Preset,
   rigPedals: readonly PedalTarget[],
-): Pick<PedalCue, 'messages' | 'slotShortcut'> {
-  const { pedalSlot } = preset;
+): CueContent {
+  const { pedalSlot, values } = preset;
+  const bypassMessages = listSendableSettings(pedal.profile, values)
+    .filter(({ param }) => param.key in pedal.profile.bypassValues)
+    .map(({ param, value }) => buildParamMessage(pedal, param, value));
   if (pedalSlot === null || pedalSlot >= pedal.profile.slotCount) {
     const loadsDump = canUseSysEx(pedal, rigPedals);
-    return { messages: buildPresetMessages(pedal, preset, { loadsDump }), slotShortcut: null };
+    const messages = buildPresetMessages(pedal, preset, { loadsDump });
+    return { messages, recallMessages: null, bypassMessages };
   }
 
-  const recall = buildRecallMessages(pedal, pedalSlot);
-  const bypassValues = Object.entries(preset.values).filter(
-    ([key]) => key in pedal.profile.bypassValues,
-  );
+  const recallMessages = buildRecallMessages(pedal, pedalSlot);
   return {
-    messages: [...recall, ...buildMessagesAfterRecall(pedal, preset)],
-    slotShortcut: isUneditedSinceStore(preset)
-      ? { recall, engage: buildValueMessages(pedal, Object.fromEntries(bypassValues)) }
-      : null,
+    messages: [...recallMessages, ...buildMessagesAfterRecall(pedal, preset)],
+    recallMessages: isUneditedSinceStore(preset) ? recallMessages : null,
+    bypassMessages,
   };
 }
 

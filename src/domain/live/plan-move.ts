@@ -1,7 +1,7 @@
 import type { OutputMessage } from '../midi/message-schedule';
 import type { PedalTarget } from '../midi/pedal-target';
 import { type Deliveries, type Delivery, isMissed } from './delivery';
-import { buildPedalCue, type PedalCue } from './pedal-cue';
+import { buildPedalCue, type PedalCue, serializeMessages } from './pedal-cue';
 
 export interface CueRequest {
   cue: PedalCue;
@@ -42,15 +42,15 @@ export function planPedalResend(
 }
 
 function planChange(cue: PedalCue, previous: Delivery | undefined): CueRequest[] {
-  const isIntact = previous?.status === 'sent' && previous.isKnown;
-  if (isIntact && previous.cue.signature === cue.signature) return [];
-  if (!cue.slotShortcut) return [createFullRequest(cue)];
+  const heldCue = previous?.status === 'sent' && previous.isKnown ? previous.cue : null;
+  if (heldCue?.signature === cue.signature) return [];
+  const { recallMessages, bypassMessages } = cue;
+  if (!recallMessages) return [createFullRequest(cue)];
 
-  // Some pedals stay bypassed through a Program Change, so an earlier Off is undone explicitly.
-  const mayBeBypassed =
-    previous && (previous.status !== 'sent' || previous.cue.entry.status === 'off');
-  const { recall, engage } = cue.slotShortcut;
-  return [{ cue, messages: mayBeBypassed ? [...recall, ...engage] : recall }];
+  // Some pedals keep their bypass state through a Program Change.
+  const isBypassSet =
+    heldCue && serializeMessages(heldCue.bypassMessages) === serializeMessages(bypassMessages);
+  return [{ cue, messages: isBypassSet ? recallMessages : [...recallMessages, ...bypassMessages] }];
 }
 
 /** A move flushes the destinations that it uses, which interrupts every pedal still sending there. */

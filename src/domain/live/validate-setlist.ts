@@ -9,7 +9,7 @@ import type { Profile } from '../profiles/profile-schema';
 import { findEntry } from './pedal-cue';
 
 export type SetlistFinding =
-  | { type: 'disconnected' | 'locked'; pedal: PedalTarget }
+  | { type: 'disconnected' | 'saveMode' | 'locked'; pedal: PedalTarget }
   | { type: 'trialEnding' | 'channelClash'; pedals: PedalTarget[] }
   | {
       type: 'missingPreset';
@@ -26,6 +26,7 @@ interface BoardState {
   /** The pedals of the setlist's rig. */
   pedals: readonly PedalTarget[];
   isConnected(pedal: PedalTarget): boolean;
+  isInSaveMode(pedal: PedalTarget): boolean;
   isLocked(profile: Profile): boolean;
   /** Whether the profile will lock when the trial ends. */
   isOnTrial(profile: Profile): boolean;
@@ -41,6 +42,7 @@ export function validateSetlist(setlist: ResolvedSetlist, board: BoardState): Se
     ...pedals
       .filter((pedal) => !board.isConnected(pedal))
       .map((pedal) => ({ type: 'disconnected' as const, pedal })),
+    ...pedals.filter(board.isInSaveMode).map((pedal) => ({ type: 'saveMode' as const, pedal })),
     ...findLocks(board),
     ...findClashes(pedals),
     ...findUnknownProfiles(songs, pedals),

@@ -1,4 +1,5 @@
 import { useStore } from 'zustand';
+import { useShallow } from 'zustand/shallow';
 
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { listPedalStatuses, type PedalStatus } from '@/src/domain/live/pedal-status';
@@ -23,6 +24,15 @@ export function usePedalStatuses({ plan, step }: RunningSet): PedalStatus[] {
 export function useIsPedalConnected(): (pedal: PedalTarget) => boolean {
   const statuses = useConnections((state) => state.statuses);
   return ({ destinationId }) => destinationId !== null && statuses[destinationId] === 'connected';
+}
+
+/** Those of `pedals` that get no Program Change until the user confirms that a save has ended. */
+export function useSaveModePedals(pedals: readonly PedalTarget[]): PedalTarget[] {
+  const { saveModeMarks } = useRuntime();
+  return useStore(
+    saveModeMarks.store,
+    useShallow(() => pedals.filter((pedal) => saveModeMarks.isMarked(pedal))),
+  );
 }
 
 /** True when the link of a learned switch is down. */

@@ -7,9 +7,7 @@ import type { CoreRuntime } from '../core-runtime';
 import type { IncomingMessage } from '../midi/midi-input';
 import type { Transmission } from '../midi/midi-output';
 import type { Unsubscribe } from '../unsubscribe';
-import { sendCues } from './send-cues';
-
-const SENDER = 'live';
+import { LIVE_SENDER, sendCues } from './send-cues';
 
 /** A wireless link is reported down some time after it stopped carrying messages. */
 const DISCONNECT_LATENCY_MS = 2000;
@@ -47,7 +45,7 @@ export class CueDispatcher {
     }
     this.store.setState(deliveries, true);
 
-    for (const { cues, outcome } of sendCues(this.dependencies.midiOutput, requests, SENDER)) {
+    for (const { cues, outcome } of sendCues(this.dependencies.midiOutput, requests, LIVE_SENDER)) {
       void outcome.then(({ status }) => {
         const pedalIds = cues
           .map(({ pedal }) => pedal.pedalId)
@@ -72,7 +70,7 @@ export class CueDispatcher {
       ({ cue: { pedal }, isOverridden }) =>
         !isOverridden &&
         schedule.some((message) => {
-          const isOwnCue = sender === SENDER && message.pedal?.pedalId === pedal.pedalId;
+          const isOwnCue = sender === LIVE_SENDER && message.pedal?.pedalId === pedal.pedalId;
           return !isOwnCue && isMessageForPedal(message, destinationId, pedal);
         }),
       { isKnown: false, isOverridden: true },

@@ -5,6 +5,8 @@ import type { SendOutcome } from '@/src/domain/midi/send-outcome';
 
 import type { MidiOutput } from '../midi/midi-output';
 
+export const LIVE_SENDER = 'live';
+
 interface CueBatch {
   cues: PedalCue[];
   outcome: Promise<SendOutcome>;
@@ -22,7 +24,14 @@ export function sendCues(
     const destinationRequests = requests.filter(
       ({ cue }) => cue.pedal.destinationId === destinationId,
     );
-    return splitRefusedRequests(midiOutput, destinationId, destinationRequests).map((batch) => {
+    const isRefused = ({ messages }: CueRequest): boolean =>
+      destinationId === null ||
+      midiOutput.findGuardRefusal({
+        destinationId,
+        schedule: buildMessageSchedule(messages),
+        sender,
+      }) !== null;
+    return splitRefusedRequests(destinationRequests, isRefused).map((batch) => {
       const schedule = buildMessageSchedule(batch.flatMap(({ messages }) => messages));
       const outcome = midiOutput.send(destinationId, schedule, { sender });
       return { cues: batch.map(({ cue }) => cue), outcome };
@@ -35,15 +44,10 @@ export function sendCues(
  * of its own, which is refused and logged without holding back the others.
  */
 function splitRefusedRequests(
-  midiOutput: MidiOutput,
-  destinationId: string | null,
   requests: CueRequest[],
+  isRefused: (request: CueRequest) => boolean,
 ): CueRequest[][] {
-  const refusedRequests = requests.filter(
-    ({ messages }) =>
-      destinationId === null ||
-      midiOutput.findGuardRefusal({ destinationId, schedule: buildMessageSchedule(messages) }),
-  );
+  const refusedRequests = requests.filter(isRefused);
   const acceptedRequests = requests.filter((request) => !refusedRequests.includes(request));
   return [...refusedRequests.map((request) => [request]), acceptedRequests].filter(
     (batch) => batch.length > 0,

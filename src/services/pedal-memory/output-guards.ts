@@ -3,6 +3,7 @@ import { STATUS } from '@/src/domain/midi/status';
 import { parseMerisMessage } from '@/src/domain/sysex/meris';
 import { isStrymonSlotWrite } from '@/src/domain/sysex/strymon';
 
+import { LIVE_SENDER } from '../live/send-cues';
 import type { OutputGuard } from '../midi/midi-output';
 import type { SaveModeMarks } from './save-mode-marks';
 
@@ -14,11 +15,12 @@ export const guardSlotWrite: OutputGuard = ({ bytes }, { reservation }) => {
 
 /** A store is exempt: it starts only on an unmarked pedal, and its Program Change is the save. */
 export function createSaveModeGuard(marks: SaveModeMarks): OutputGuard {
-  return ({ bytes }, { destinationId, reservation }) => {
+  return ({ bytes }, { destinationId, reservation, sender }) => {
     const message = decodeChannelMessage(bytes);
     if (message?.status !== STATUS.programChange || reservation?.purpose === 'store') return null;
     if (!marks.isMarked({ destinationId, midiChannel: message.midiChannel })) return null;
-    marks.setPromptDue(true);
+    // Live marks the pedal instead, since a sheet would cover Next in the middle of a song.
+    if (sender !== LIVE_SENDER) marks.setPromptDue(true);
     return 'save-mode';
   };
 }

@@ -24,6 +24,7 @@ function validate(boardChanges, songs = [createSong(FULL_SECTION)]) {
     {
       pedals: [TIMELINE, BIGSKY],
       isConnected: () => true,
+      isInSaveMode: () => false,
       isLocked: () => false,
       isOnTrial: () => true,
       trialDaysLeft: 2,
@@ -39,6 +40,11 @@ test('finds nothing for a complete setlist on a connected board', () => {
 test('finds a disconnected pedal', () => {
   const findings = validate({ isConnected: (pedal) => pedal !== BIGSKY });
   expect(findings).toEqual([{ type: 'disconnected', pedal: BIGSKY }]);
+});
+
+test('finds a pedal that may be in save mode', () => {
+  const findings = validate({ isInSaveMode: (pedal) => pedal === BIGSKY });
+  expect(findings).toEqual([{ type: 'saveMode', pedal: BIGSKY }]);
 });
 
 test('finds a locked profile', () => {

@@ -3,11 +3,13 @@ import { buildMessageSchedule } from '@/src/domain/midi/message-schedule';
 import { filterProgramChanges, launchApp, runTimers, startSections } from './live-fixture';
 
 const SAME_TWICE = [{ timeline: 'worn-tape-slap' }, { timeline: 'worn-tape-slap' }];
+const OTHER_THEN_STORED = [{ timeline: 'octave-ice-swell' }, { timeline: 'worn-tape-slap' }];
 const CHANGES_ONLY = { sendsChangesOnly: true };
 const RECALL = [
   [0xb0, 0, 0],
   [0xc0, 5],
 ];
+const ENGAGE = [0xb0, 102, 127];
 
 async function startWithStoredPreset(sections, editedValues = {}) {
   const app = await launchApp();
@@ -31,7 +33,8 @@ test('skips a pedal whose preset is in place', async () => {
 });
 
 test('sends only the recall of a preset that is unedited since its store', async () => {
-  expect((await startWithStoredPreset(SAME_TWICE)).startMessages).toEqual(RECALL);
+  const { session, record } = await startWithStoredPreset(OTHER_THEN_STORED);
+  expect(await record(() => session.move('next'))).toEqual(RECALL);
 });
 
 test('sends the values of a preset that was edited after its store', async () => {
@@ -46,7 +49,24 @@ test('sends the values of a preset whose pedalSlot was only typed in', async () 
 
 test('engages the pedal when a recall follows Off', async () => {
   const { session, record } = await startWithStoredPreset([{ timeline: 'off' }, ...SAME_TWICE]);
-  expect(await record(() => session.move('next'))).toEqual([...RECALL, [0xb0, 102, 127]]);
+  expect(await record(() => session.move('next'))).toEqual([...RECALL, ENGAGE]);
+});
+
+test('engages the pedal with the first recall of a set', async () => {
+  expect((await startWithStoredPreset(SAME_TWICE)).startMessages).toEqual([...RECALL, ENGAGE]);
+});
+
+test('engages the pedal when a recall follows a bypassed preset', async () => {
+  const { library, session, record } = await startWithStoredPreset(OTHER_THEN_STORED);
+  await record(() => library.presets.update('octave-ice-swell', { values: { bypass: 0 } }));
+  await record(() => session.goToStep(0));
+  expect(await record(() => session.move('next'))).toEqual([...RECALL, ENGAGE]);
+});
+
+test('engages the pedal when a recall follows a message from the pedal', async () => {
+  const { port, session, record } = await startWithStoredPreset(OTHER_THEN_STORED);
+  port.receive('widi-jack', [0xb0, 102, 0]);
+  expect(await record(() => session.move('next'))).toEqual([...RECALL, ENGAGE]);
 });
 
 test('going to the current section sends everything', async () => {

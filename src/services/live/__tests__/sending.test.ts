@@ -179,6 +179,13 @@ describe('missed sends', () => {
     expect(filterChannel(await sendFirstSection(app, STRYMON_PAIR), 1)).toEqual([]);
     expect(app.getStates()).toMatchObject({ timeline: 'missed', bigsky: 'sent' });
   });
+
+  test('a pedal in save mode raises no prompt', async () => {
+    const app = await launchApp();
+    await app.saveModeMarks.add('timeline');
+    await sendFirstSection(app, STRYMON_PAIR);
+    expect(app.saveModeMarks.store.getState().isPromptDue).toBe(false);
+  });
 });
 
 describe('entitlement', () => {

@@ -23,8 +23,8 @@ interface BuilderStartProps {
 export function BuilderStart({ editId, copyId, rigId }: BuilderStartProps): ReactElement {
   const { pedalDirectory } = useRuntime();
   const isReleased = useReleaseFilter();
+  const profileId = editId ?? copyId;
   const [initialDraft] = useState(() => {
-    const profileId = editId ?? copyId;
     if (profileId === undefined) return createBlankDraft();
     const profile = pedalDirectory.findProfile(profileId);
     if (!profile || !isReleased(profile)) return null;
@@ -32,5 +32,8 @@ export function BuilderStart({ editId, copyId, rigId }: BuilderStartProps): Reac
     return profile.builtIn ? null : createEditDraft(profile);
   });
   if (!initialDraft) return <MissingProfile />;
-  return <ProfileBuilder initialDraft={initialDraft} editedId={editId} rigId={rigId} />;
+  const draftId = `${editId === undefined ? 'create' : 'edit'}:${profileId ?? 'blank'}`;
+  return (
+    <ProfileBuilder draftId={draftId} initialDraft={initialDraft} editedId={editId} rigId={rigId} />
+  );
 }

@@ -50,4 +50,4 @@ export function FormSheet(props: FormSheetProps): ReactElement {
   );
 }
 
-const styles = StyleSheet.create({ footer: { paddingTop: spacing.gap, gap: spacing.sm } });
+const styles = StyleSheet.create({ footer: { gap: spacing.sm } });

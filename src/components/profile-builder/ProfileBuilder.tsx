@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 
 import { showSwitchOffer } from '@/src/components/catalog/RelatedPedals';
-import { Button, ScreenHeader, showConfirmation } from '@/src/components/ui';
+import { Button, Notice, ScreenHeader, showConfirmation } from '@/src/components/ui';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { showToast } from '@/src/context/toast-store';
 import { canSwitchProfile } from '@/src/domain/catalog/related-profiles';
@@ -11,6 +11,7 @@ import { createCopyDraft, type ProfileDraft } from '@/src/domain/profile-builder
 import { findNameErrors, validateDraft } from '@/src/domain/profile-builder/validate-profile';
 import { useDeviceLink } from '@/src/hooks/profile-builder/use-device-link';
 import { useLeaveGuard } from '@/src/hooks/profile-builder/use-leave-guard';
+import { useProfileDraft } from '@/src/hooks/profile-builder/use-profile-draft';
 import { useAction } from '@/src/hooks/use-action';
 import { usePedalTargets } from '@/src/hooks/use-pedals';
 
@@ -19,7 +20,8 @@ import { ImportReport } from './ImportReport';
 import { StartOptions } from './StartOptions';
 
 interface ProfileBuilderProps {
-  /** Only the value of the first render is used. */
+  /** Identifies the starting point, whose unsaved changes are restored after an app kill. */
+  draftId: string;
   initialDraft: ProfileDraft;
   /** The custom profile that a save replaces. Absent for a new profile or a copy. */
   editedId?: string;
@@ -27,9 +29,9 @@ interface ProfileBuilderProps {
   rigId?: string;
 }
 
-function confirmDiscard(): Promise<boolean> {
+function confirmDiscard(title: string): Promise<boolean> {
   return showConfirmation({
-    title: 'Leave without saving?',
+    title,
     message: 'Your changes to this profile will be lost.',
     confirmLabel: 'Discard changes',
     cancelLabel: 'Keep editing',
@@ -38,25 +40,33 @@ function confirmDiscard(): Promise<boolean> {
 }
 
 export function ProfileBuilder({
+  draftId,
   initialDraft,
   editedId,
   rigId,
 }: ProfileBuilderProps): ReactElement {
   const { library, pedalDirectory } = useRuntime();
   const pedals = usePedalTargets();
-  const [firstDraft] = useState(initialDraft);
-  const [draft, setDraft] = useState(firstDraft);
+  const { draft, hasChanges, isRestored, update, replace, revert, clearStored } = useProfileDraft(
+    draftId,
+    initialDraft,
+  );
   const [importResult, setImportResult] = useState<ProfileImport | null>(null);
   const [hasSubmitted, setHasSubmitted] = useState(false);
   const link = useDeviceLink(editedId ?? draft.sourceProfileId, draft.defaultChannel);
-  const liftGuard = useLeaveGuard(draft !== firstDraft, confirmDiscard);
+  const liftGuard = useLeaveGuard(hasChanges, async () => {
+    const isConfirmed = await confirmDiscard('Leave without saving?');
+    if (isConfirmed) await clearStored();
+    return isConfirmed;
+  });
 
   const save = useAction(async () => {
     setHasSubmitted(true);
     const content = validateDraft(draft);
     const { id, profile } = await (editedId === undefined
       ? library.profiles.create(content)
-      : library.profiles.update(editedId, { ...content, version: content.version + 1 }));
+      : library.profiles.update(editedId, { ...content, version: initialDraft.version + 1 }));
+    await clearStored();
     // The next screen reads the profile from the directory.
     await pedalDirectory.reload();
     liftGuard();
@@ -70,15 +80,24 @@ export function ProfileBuilder({
 
   const startFromImport = (result: ProfileImport): void => {
     const { maker, model } = result.draft;
-    setDraft({ ...result.draft, maker: maker || draft.maker, model: model || draft.model });
+    replace({ ...result.draft, maker: maker || draft.maker, model: model || draft.model });
     setImportResult(result);
   };
   const startFromCopy = (profileId: string): void => {
     const profile = pedalDirectory.findProfile(profileId);
-    if (profile) setDraft(createCopyDraft(profile));
+    if (profile) replace(createCopyDraft(profile));
     setImportResult(null);
   };
 
+  const startOver = async (): Promise<void> => {
+    if (await confirmDiscard('Start over?')) revert();
+  };
+
+  const restoredNotice = isRestored && (
+    <Notice tone="neutral" icon="time" title="Your unsaved changes are back">
+      <Button label="Start over" onPress={startOver} />
+    </Notice>
+  );
   const canRestart = editedId === undefined && draft.params.length === 0;
   return (
     <>
@@ -93,8 +112,8 @@ export function ProfileBuilder({
         draft={draft}
         nameErrors={hasSubmitted ? findNameErrors(draft) : {}}
         link={link}
-        onChange={(changes) => setDraft((previous) => ({ ...previous, ...changes }))}
-        header={importResult && <ImportReport result={importResult} />}
+        onChange={update}
+        header={importResult ? <ImportReport result={importResult} /> : restoredNotice}
         footer={canRestart && <StartOptions onImport={startFromImport} onCopy={startFromCopy} />}
       />
     </>

@@ -60,7 +60,7 @@ function findMemoryErrors(draft: ProfileDraft, memory: Memory): FieldErrors {
   errors['bankSelect.cc'] = describeClash(bankSelect?.cc);
   errors.storeCc = describeClash(storeCc);
 
-  // The SysEx protocol addresses the edit buffer by `slotCount`, so another one would write a slot.
+  // Transfers address slots by index, and the index after the last real slot is the edit buffer.
   if (draft.dump && slotCount !== draft.slotCount) {
     errors.slotCount = `This pedal has exactly ${draft.slotCount} slots`;
     return errors;

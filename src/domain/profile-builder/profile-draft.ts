@@ -2,6 +2,7 @@ import { z } from 'zod';
 
 import { getCatalogProfileId } from '../entitlement/entitlement';
 import { getPanelKeys } from '../profiles/layout';
+import { paramSchema } from '../profiles/param-schema';
 import { type Profile, profileSchema } from '../profiles/profile-schema';
 
 /** A profile being edited. It has a profile's shape, but may break the schema's rules. */
@@ -10,12 +11,20 @@ export type ProfileDraft = Profile;
 /** The library assigns the real id on the first save. */
 const UNSAVED_ID = 'unsaved';
 
+const draftSchema = z.object({
+  ...profileSchema.shape,
+  maker: z.string(),
+  model: z.string(),
+  params: z.array(paramSchema),
+});
+
+/** Null unless `content` has the shape of a draft. */
+export function parseDraft(content: unknown): ProfileDraft | null {
+  return draftSchema.safeParse(content).data ?? null;
+}
+
 export function createBlankDraft(): ProfileDraft {
-  const defaults = z
-    .object(profileSchema.shape)
-    .omit({ maker: true, model: true, params: true })
-    .parse({ id: UNSAVED_ID });
-  return { ...defaults, maker: '', model: '', params: [] };
+  return draftSchema.parse({ id: UNSAVED_ID, maker: '', model: '', params: [] });
 }
 
 /** Spells out a derived front panel, so that edits do not move other controls on or off it. */

@@ -12,6 +12,7 @@ const MAX_FILE_BYTES = 1_048_576;
 const NOT_TEXT_MESSAGE = 'Save it from your spreadsheet as “CSV UTF-8”, then import it again.';
 
 interface ImportFile {
+  name: string;
   byteCount: number;
   readText(): Promise<string>;
 }
@@ -26,12 +27,15 @@ export function formatProfileFile(profile: Profile): string {
   return `${JSON.stringify(profile, null, 2)}\n`;
 }
 
-/** A wrong `slotCount` or `productId` would make a store address memory that the pedal lacks. */
+/** A wrong `slotCount` or `dump` address would make a store address memory that the pedal lacks. */
 function assertKnownMemoryLayout(
   { dump, slotCount }: Profile,
   original: Profile | undefined,
 ): void {
-  if (dump && (dump.productId !== original?.dump?.productId || slotCount !== original.slotCount)) {
+  if (!dump) return;
+  const isSameModel =
+    dump.protocol === original?.dump?.protocol && dump.productId === original.dump.productId;
+  if (!isSameModel || slotCount !== original.slotCount) {
     throw new UserError(
       'Fields “dump” and “slotCount” must match the Catalog profile that this was copied from.',
     );
@@ -67,7 +71,6 @@ export async function importProfileFile(
   // `trim` also removes a byte order mark.
   const trimmedText = text.trim();
   if (trimmedText === '') throw new UserError('The file is empty.');
-  return trimmedText.startsWith('{')
-    ? importJson(trimmedText, context)
-    : importCsv(text, context.createKey);
+  const isJson = trimmedText.startsWith('{') || /\.json$/i.test(file.name);
+  return isJson ? importJson(trimmedText, context) : importCsv(text, context.createKey);
 }

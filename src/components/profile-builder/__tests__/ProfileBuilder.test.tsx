@@ -1,15 +1,16 @@
-import { act, fireEvent, screen } from '@testing-library/react-native';
-import { router } from 'expo-router';
+import { fireEvent, screen } from '@testing-library/react-native';
 
 import { createDevice } from '@/test/create-device';
-import { advanceTime, pressButton, renderApp, typeText } from '@/test/render-app';
+import {
+  advanceTime,
+  goBack,
+  navigateTo,
+  pressButton,
+  renderApp,
+  typeText,
+} from '@/test/render-app';
 
 const DAY_MS = 24 * 60 * 60 * 1000;
-
-async function navigateTo(url) {
-  act(() => router.navigate(url));
-  await advanceTime();
-}
 
 async function openMoodCopy(device = null) {
   const app = await renderApp({ device, hasDemo: true });
@@ -41,11 +42,37 @@ test('going back with changes keeps the draft until the user discards it', async
   await openMoodCopy();
   await typeText('Model', 'My MOOD');
 
-  act(() => router.back());
-  await advanceTime();
+  await goBack();
   await pressButton('Keep editing');
 
   expect(screen.getByLabelText('Model')).toHaveDisplayValue('My MOOD');
+});
+
+describe('after an app kill', () => {
+  let device;
+  beforeEach(async () => {
+    ({ device } = await openMoodCopy());
+    await typeText('Model', 'My MOOD');
+  });
+
+  test('unsaved changes are restored', async () => {
+    await openMoodCopy(device);
+    expect(screen.getByLabelText('Model')).toHaveDisplayValue('My MOOD');
+  });
+
+  test('discarded changes are not restored', async () => {
+    await goBack();
+    await pressButton('Discard changes');
+    await openMoodCopy(device);
+    expect(screen.getByLabelText('Model')).toHaveDisplayValue('MOOD MKII');
+  });
+
+  test('saved changes are not restored into the next copy', async () => {
+    await pressButton('Save');
+    await pressButton('Done');
+    await openMoodCopy(device);
+    expect(screen.getByLabelText('Model')).toHaveDisplayValue('MOOD MKII');
+  });
 });
 
 test('Try sends a destructive CC only after a confirmation', async () => {

@@ -8,8 +8,8 @@ const timeline = findBuiltInProfile('strymon-timeline');
 const mood = findBuiltInProfile('chase-bliss-mood-mkii');
 const echo = createEchoDraft();
 
-function importText(text, byteCount = text.length) {
-  const file = { byteCount, readText: async () => text };
+function importText(text, byteCount = text.length, name = 'profile') {
+  const file = { name, byteCount, readText: async () => text };
   return importProfileFile(file, { createKey: createKeyFactory(), findBuiltInProfile });
 }
 
@@ -68,4 +68,8 @@ test('refuses a destructive parameter in bypassValues', async () => {
   await expect(importProfile({ ...mood, bypassValues: { [key]: 127 } })).rejects.toThrow(
     'bypassValues',
   );
+});
+
+test('a .json file with text before the object is refused as JSON, not as CSV', async () => {
+  await expect(importText('// Echo Lab\n{}', 14, 'echo.json')).rejects.toThrow('not valid JSON');
 });

@@ -53,7 +53,7 @@ export function CapabilityCard({ profile }: { profile: Profile }): ReactElement 
         <ListRow
           leading={readIcon}
           title="Capture All Presets"
-          subtitle={supportsRead ? 'Backs up the pedal as a Collection' : 'Not available'}
+          subtitle={supportsRead ? 'Backs up the pedal as a collection' : 'Not available'}
         />
       </CardGroup>
       {isChartOpen && (

@@ -28,7 +28,9 @@ function describeCounts(items: CatalogItem[]): string {
   const upcomingCount = items
     .flatMap((item) => (item.type === 'batch' ? item.groups : []))
     .flatMap(({ summaries }) => summaries).length;
-  return `${availableCount} available${upcomingCount > 0 ? ` · ${upcomingCount} coming` : ''}`;
+  if (upcomingCount === 0) return `${availableCount} available`;
+  const upcomingText = `${upcomingCount} coming`;
+  return availableCount === 0 ? upcomingText : `${availableCount} available · ${upcomingText}`;
 }
 
 export function Catalog({ rigId }: CatalogProps): ReactElement {

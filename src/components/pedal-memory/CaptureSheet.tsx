@@ -17,6 +17,7 @@ import { BankProgressView } from './BankProgressView';
 import { CAPTURE_COLOR } from './capture-color';
 import { FailureNotice } from './FailureNotice';
 import type { PedalSheetProps } from './show-pedal-sheet';
+import { StepButton } from './StepButton';
 
 const TITLE = 'Capture All Presets';
 
@@ -62,7 +63,7 @@ export function CaptureSheet(props: CaptureSheetProps): ReactElement {
         closeLabel={null}
         isDismissible={false}
         onClose={onClose}
-        footer={<Button label="Stop" onPress={cancel} />}
+        footer={<StepButton label="Stop" onPress={cancel} />}
       >
         <BankProgressView profile={profile} label="captured" progress={progress} />
       </Sheet>
@@ -91,12 +92,12 @@ export function CaptureSheet(props: CaptureSheetProps): ReactElement {
         onClose={onClose}
         footer={
           <>
-            <Button
+            <StepButton
               variant="primary"
               label={collectionId ? 'Resume' : 'Try again'}
               onPress={startCapture}
             />
-            {collectionId && <Button label="Show presets" onPress={openCollection} />}
+            {collectionId && <StepButton label="Show presets" onPress={openCollection} />}
           </>
         }
       >

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 
-import { Button, Notice, Sheet, Text } from '@/src/components/ui';
+import { Notice, Sheet, Text } from '@/src/components/ui';
 import { canUseSysEx } from '@/src/domain/pedal-memory/preset-messages';
 import { formatSlotLabel } from '@/src/domain/profiles/slots';
 import { useSlotConflicts } from '@/src/hooks/pedal-memory/use-slot-conflicts';
@@ -10,6 +10,7 @@ import { colors } from '@/src/theme';
 import type { PedalSheetProps } from './show-pedal-sheet';
 import { SlotConflictNotice } from './SlotConflictNotice';
 import { SlotDisplay } from './SlotDisplay';
+import { StepButton } from './StepButton';
 
 interface OverwriteConfirmationProps extends PedalSheetProps {
   preset: { id: string; name: string };
@@ -40,13 +41,13 @@ export function OverwriteConfirmation({
       onClose={onClose}
       footer={
         <>
-          <Button
+          <StepButton
             variant="primary"
             label={`Overwrite ${slotLabel}`}
             isBusy={isBusy || conflicts.isPending}
             onPress={onConfirm}
           />
-          <Button label="Choose another slot" onPress={onBack} />
+          <StepButton label="Choose another slot" onPress={onBack} />
         </>
       }
     >

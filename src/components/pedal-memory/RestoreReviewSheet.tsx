@@ -10,6 +10,7 @@ import { useSlotConflicts } from '@/src/hooks/pedal-memory/use-slot-conflicts';
 import type { BankComparison, SlotDifference } from '@/src/services/pedal-memory/restore-bank';
 import { colors, spacing } from '@/src/theme';
 
+import { OmittedPresetsNotice } from './OmittedPresetsNotice';
 import type { PedalSheetProps } from './show-pedal-sheet';
 import { SlotConflictNotice } from './SlotConflictNotice';
 import { SlotRow } from './SlotRow';
@@ -26,6 +27,7 @@ export function RestoreReviewSheet({
   pedal,
   comparedCount,
   differences,
+  omittedNames,
   onConfirm,
   onClose,
 }: RestoreReviewSheetProps): ReactElement {
@@ -49,6 +51,7 @@ export function RestoreReviewSheet({
           message="A restore writes the captured sound. Use Save on Pedal to store your edits."
         />
       )}
+      <OmittedPresetsNotice names={omittedNames} />
     </View>
   );
   const renderRow = ({ pedalSlot, preset, dump, currentName }: SlotDifference): ReactElement => (

@@ -1,6 +1,6 @@
 import { type ReactElement, type ReactNode, useState } from 'react';
 
-import { Button, Notice, Sheet, Text } from '@/src/components/ui';
+import { Notice, Sheet, Text } from '@/src/components/ui';
 import { formatCount } from '@/src/domain/text/counts';
 import { useTransfer } from '@/src/hooks/pedal-memory/use-transfer';
 import type { BankProgress } from '@/src/services/pedal-memory/bank-progress';
@@ -15,9 +15,11 @@ import { colors } from '@/src/theme';
 import { AudibleChangeNotice } from './AudibleChangeNotice';
 import { BankProgressView } from './BankProgressView';
 import { FailureNotice } from './FailureNotice';
+import { OmittedPresetsNotice } from './OmittedPresetsNotice';
 import { RestoreOutcome } from './RestoreOutcome';
 import { RestoreReviewSheet } from './RestoreReviewSheet';
 import type { PedalSheetProps } from './show-pedal-sheet';
+import { StepButton } from './StepButton';
 
 const TITLE = 'Restore to Pedal';
 
@@ -46,7 +48,7 @@ export function RestoreSheet({ pedal, collection, onClose }: RestoreSheetProps):
       onClose={onClose}
       footer={
         compareLabel !== null && (
-          <Button variant="primary" label={compareLabel} onPress={startComparison} />
+          <StepButton variant="primary" label={compareLabel} onPress={startComparison} />
         )
       }
     >
@@ -63,7 +65,9 @@ export function RestoreSheet({ pedal, collection, onClose }: RestoreSheetProps):
         closeLabel={null}
         isDismissible={false}
         onClose={onClose}
-        footer={<Button label="Stop" onPress={isRestoring ? restore.cancel : comparison.cancel} />}
+        footer={
+          <StepButton label="Stop" onPress={isRestoring ? restore.cancel : comparison.cancel} />
+        }
       >
         <BankProgressView
           profile={profile}
@@ -88,7 +92,7 @@ export function RestoreSheet({ pedal, collection, onClose }: RestoreSheetProps):
   if (comparison.state.status === 'done') {
     const { result } = comparison.state;
     if (result.differences.length === 0) {
-      return renderSheet(<NothingToRestoreNotice comparedCount={result.comparedCount} />, null);
+      return renderSheet(<NothingToRestoreNotice {...result} />, null);
     }
     const startRestore = (): void =>
       void restore.start((context) => restoreBank(context, result.differences, setRestoreProgress));
@@ -107,7 +111,7 @@ export function RestoreSheet({ pedal, collection, onClose }: RestoreSheetProps):
   );
 }
 
-function NothingToRestoreNotice({ comparedCount }: { comparedCount: number }): ReactElement {
+function NothingToRestoreNotice({ comparedCount, omittedNames }: BankComparison): ReactElement {
   return comparedCount === 0 ? (
     <Notice
       tone="neutral"
@@ -115,10 +119,13 @@ function NothingToRestoreNotice({ comparedCount }: { comparedCount: number }): R
       message="No preset here came from a slot. Open one and use Save on Pedal."
     />
   ) : (
-    <Notice
-      tone="success"
-      title="The pedal already matches"
-      message={`${formatCount(comparedCount, 'slot')} compared, and none differs.`}
-    />
+    <>
+      <Notice
+        tone="success"
+        title="The pedal matches the capture"
+        message={`${formatCount(comparedCount, 'slot')} compared, and none differs. To store edits made in Stompbook, use Save on Pedal.`}
+      />
+      <OmittedPresetsNotice names={omittedNames} />
+    </>
   );
 }

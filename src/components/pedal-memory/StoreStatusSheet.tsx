@@ -9,6 +9,7 @@ import { BusyRow } from './BusyRow';
 import { FailureNotice } from './FailureNotice';
 import type { PedalSheetProps } from './show-pedal-sheet';
 import { SlotDisplay } from './SlotDisplay';
+import { StepButton } from './StepButton';
 import { describePrompt, describeStoreResult, STEP_TEXTS } from './store-texts';
 
 interface StoreStatusSheetProps extends PedalSheetProps {
@@ -76,8 +77,14 @@ function renderParts({
       ),
       footer: (
         <>
-          <Button variant="primary" label="Try again" onPress={() => startStore(store.isOneWay)} />
-          {mayBeOneWay && <Button label="Save with one cable" onPress={() => startStore(true)} />}
+          <StepButton
+            variant="primary"
+            label="Try again"
+            onPress={() => startStore(store.isOneWay)}
+          />
+          {mayBeOneWay && (
+            <StepButton label="Save with one cable" onPress={() => startStore(true)} />
+          )}
         </>
       ),
     };
@@ -96,6 +103,6 @@ function renderParts({
   }
   return {
     content: <BusyRow text={STEP_TEXTS[step]} />,
-    footer: <Button label="Cancel" disabled={step === 'storing'} onPress={store.cancel} />,
+    footer: <StepButton label="Cancel" disabled={step === 'storing'} onPress={store.cancel} />,
   };
 }

@@ -45,10 +45,10 @@ export function isEditedSinceDump({ values, dumpValues }: PresetSound): boolean 
 /** True when `slotDump` proves that the preset's slot now holds another sound. */
 export function isSlotOutdated(preset: Preset, slotDump: PresetDump): boolean {
   const { dump, dumpValues, slotValues } = preset;
-  if (dump === null) return false;
-  // A store leaves the dump as it was read, so only `slotValues` describes a stored edit.
-  if (slotValues && isEditedSinceDump({ values: slotValues, dump, dumpValues })) {
-    return listDifferingKeys(slotValues, slotDump.values).length > 0;
+  const storedValues = slotValues ?? {};
+  // A store neither adds nor changes a dump, so only `slotValues` describes a stored edit.
+  if (dump === null || isEditedSinceDump({ values: storedValues, dump, dumpValues })) {
+    return listDifferingKeys(storedValues, slotDump.values).length > 0;
   }
   return !isDumpSoundEqual(dump, slotDump.bytes);
 }
@@ -59,9 +59,13 @@ export interface BankEntry {
   dump: PresetDump;
 }
 
+function getPriority({ pedalSlot, preset }: BankEntry): number {
+  return (preset.parentPresetId === null ? 2 : 0) + (preset.pedalSlot === pedalSlot ? 1 : 0);
+}
+
 /**
  * One preset per slot, in slot order: the slot that its dump was read from, which a later store
- * does not change. Of several, the one that holds the slot wins, and otherwise the last.
+ * does not change. Of several, an original wins over a copy, then the one that holds the slot.
  */
 export function listBankEntries(profile: Profile, presets: readonly Preset[]): BankEntry[] {
   const entries = new Map<number, BankEntry>();
@@ -69,8 +73,9 @@ export function listBankEntries(profile: Profile, presets: readonly Preset[]): B
     const dump = preset.dump && parsePresetDump(profile, preset.dump);
     const pedalSlot = dump?.pedalSlot ?? null;
     if (!dump || pedalSlot === null) continue;
-    const isTaken = entries.get(pedalSlot)?.preset.pedalSlot === pedalSlot;
-    if (!isTaken) entries.set(pedalSlot, { pedalSlot, preset, dump });
+    const entry = { pedalSlot, preset, dump };
+    const rival = entries.get(pedalSlot);
+    if (!rival || getPriority(entry) >= getPriority(rival)) entries.set(pedalSlot, entry);
   }
   return [...entries.values()].sort((first, second) => first.pedalSlot - second.pedalSlot);
 }

@@ -22,6 +22,8 @@ export interface SlotDifference extends BankEntry {
 export interface BankComparison {
   comparedCount: number;
   differences: SlotDifference[];
+  /** The Collection's presets that have no slot of their own to return to. */
+  omittedNames: string[];
 }
 
 export interface RestoreProgress extends BankProgress {
@@ -40,7 +42,10 @@ export async function compareBank(
 ): Promise<BankComparison> {
   const { library } = context.runtime;
   const { profile } = context.pedal;
-  const entries = listBankEntries(profile, await library.presets.listWithDumps(collectionId));
+  const presets = await library.presets.listWithDumps(collectionId);
+  const entries = listBankEntries(profile, presets);
+  const entryIds = new Set(entries.map(({ preset }) => preset.id));
+  const omittedNames = presets.filter(({ id }) => !entryIds.has(id)).map(({ name }) => name);
   const meter = new BankProgressMeter(entries.length);
   onProgress(meter.progress);
 
@@ -60,7 +65,7 @@ export async function compareBank(
     }
   });
   await library.pedalMemory.confirmSlots(foundContents);
-  return { comparedCount: entries.length, differences };
+  return { comparedCount: entries.length, differences, omittedNames };
 }
 
 /**

@@ -46,7 +46,11 @@ export async function storePreset(
     await runTransfer(context, 'store', (link) => runStoreProcedure({ ...job, link }, procedure));
     result = { confirmedBy: procedure.method === 'guided' ? 'user' : 'nobody', differingKeys: [] };
   }
-  await library.pedalMemory.assignSlot({ presetId, pedalSlot, slotValues: preset.values });
+  // Live omits a message whose value the slot holds, so an ignored value must not be recorded.
+  const slotValues = Object.fromEntries(
+    Object.entries(preset.values).filter(([key]) => !result.differingKeys.includes(key)),
+  );
+  await library.pedalMemory.assignSlot({ presetId, pedalSlot, slotValues });
   return result;
 }
 

@@ -27,6 +27,16 @@ describe('capture', () => {
     expect(services.keepAwake.isHeld).toBe(false);
   });
 
+  it('is not stopped by the second tap of a double tap on Start capture', async () => {
+    await renderApp({ url: '/collection/spaces', hasDemo: true });
+    await pressButton('Capture All Presets');
+    fireEvent.press(screen.getByRole('button', { name: 'Start capture' }));
+    await advanceTime(200);
+    await pressButton('Stop');
+    await advanceTime(2000);
+    expect(screen.getByText('16 presets captured')).toBeOnTheScreen();
+  });
+
   it('stops in the background and resumes at the next slot', async () => {
     await startCapture();
     moveToBackground();
@@ -67,6 +77,16 @@ describe('Save on Pedal', () => {
       pedalSlot: 2,
       values: { mix: pedals.mercury7.getSlotValues(1).get(18) },
     });
+  });
+
+  it('is not confirmed by the second tap of a double tap on a slot', async () => {
+    const { pedals } = await renderApp({ url: '/preset/night-corridor', hasDemo: true });
+    await pressButton('Save on Pedal');
+    fireEvent.press(screen.getByRole('radio', { name: 'Slot 2' }));
+    await advanceTime(200);
+    await pressButton('Overwrite 2');
+    await advanceTime(2000);
+    expect(pedals.mercury7.storedSlots).toEqual([]);
   });
 
   it('disables a reserved slot', async () => {

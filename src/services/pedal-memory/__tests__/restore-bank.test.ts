@@ -115,3 +115,22 @@ test('gives the slot back to the captured preset after a store took it', async (
   expect((await listCapturedPresets(rig))[1].pedalSlot).toBe(1);
   expect((await rig.library.presets.get(rig.preset.id)).pedalSlot).toBeNull();
 });
+
+test('names a captured preset whose dump was replaced by the edit buffer as omitted', async () => {
+  const rig = await createMemoryRig(createTimeLine());
+  const [{ id, collectionId }] = await captureFirstSlots(rig, 2);
+  await rig.library.presets.update(id, { dump: rig.simulatedPedal.getDump(200) });
+  expect(await settle(compareBank(rig.context, collectionId, () => {}))).toMatchObject({
+    comparedCount: 1,
+    omittedNames: ['AMBER TAPE'],
+  });
+});
+
+test('restores the captured preset, not its duplicate that was stored in the slot', async () => {
+  const rig = await createMemoryRig(createTimeLine());
+  const [original] = await captureFirstSlots(rig, 1);
+  const duplicate = await rig.library.presets.duplicate(original.id);
+  await rig.library.presets.update(duplicate.id, { values: { ...original.values, mix: 99 } });
+  await settle(startStore(rig, 0, { presetId: duplicate.id }));
+  expect(await listDifferences(rig)).toMatchObject([{ preset: { id: original.id } }]);
+});

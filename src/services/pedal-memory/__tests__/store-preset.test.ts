@@ -198,6 +198,13 @@ describe('Strymon write', () => {
     expect((await rig.runStore(5)).differingKeys).toEqual(['time']);
   });
 
+  test('leaves an ignored value out of slotValues', async () => {
+    const rig = await createStoreRig(createTimeLine());
+    rig.simulatedPedal.followsControlChanges = false;
+    await rig.runStore(5);
+    expect((await rig.library.presets.get(rig.preset.id)).slotValues).toEqual({});
+  });
+
   test('is replaced by the guided store on a one-way link', async () => {
     const rig = await createStoreRig(createTimeLine());
     await rig.library.presets.update(rig.preset.id, {

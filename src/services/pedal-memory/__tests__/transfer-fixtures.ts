@@ -48,11 +48,14 @@ export function runCapture(rig, target = rig.newCollection, onProgress = () => {
   return settle(captureBank(rig.context, target, onProgress));
 }
 
-/** Captures as if the pedal had only `slotCount` slots. */
+/** `rig` as if its pedal had only `slotCount` slots. */
+export function limitSlots(rig, slotCount) {
+  const pedal = { ...rig.pedal, profile: { ...rig.pedal.profile, slotCount } };
+  return { ...rig, pedal, context: { ...rig.context, pedal } };
+}
+
 export async function captureFirstSlots(rig, slotCount) {
-  const profile = { ...rig.pedal.profile, slotCount };
-  const context = { ...rig.context, pedal: { ...rig.pedal, profile } };
-  await settle(captureBank(context, rig.newCollection, () => {}));
+  await runCapture(limitSlots(rig, slotCount));
   rig.port.clearTransmissions();
   return listCapturedPresets(rig);
 }

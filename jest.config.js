@@ -17,6 +17,8 @@ module.exports = {
       displayName: 'logic',
       testEnvironment: 'node',
       testMatch: ['**/*.test.ts'],
+      // Jest's sandbox makes each lookup of a global slow, and Drizzle makes millions.
+      sandboxInjectedGlobals: ['Object', 'Symbol'],
       testPathIgnorePatterns: ignoredPaths,
       transformIgnorePatterns,
       moduleNameMapper,

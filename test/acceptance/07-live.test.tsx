@@ -134,6 +134,17 @@ test('a locked pedal is named, and its finding opens no Paywall during a set', a
   expect(screen.queryByRole('button', { name: /TimeLine is locked/ })).toBeNull();
 });
 
+test('a pedal that is unlocked during a set can be resent', async () => {
+  const { services } = await renderApp({ url: '/live', hasDemo: true });
+  services.clock.offsetMs = 15 * 24 * 60 * 60 * 1000;
+  await pressButton('Start Friday at the Anchor');
+  await act(() => services.billing.purchaseLifetime());
+
+  await pressButton('TimeLine: Octave Ice Swell, Not sent');
+
+  expect(screen.getByLabelText('TimeLine: Octave Ice Swell, Sent')).toBeOnTheScreen();
+});
+
 describe('a pedal in save mode', () => {
   async function startSetInSaveMode() {
     const { runtime } = await renderApp({ url: '/live', hasDemo: true });

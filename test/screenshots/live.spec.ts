@@ -118,6 +118,28 @@ test('Live on a fresh install, and its triggers', async ({ page }) => {
   await captureScreen(page, 'live-triggers-learning');
 });
 
+test('Live with a pedal in save mode', async ({ page }) => {
+  await openApp(page, '/preset/edge-of-breakup');
+  await tap(page, 'Save on Pedal');
+  await tap(page, /^Slot 1,/, 'radio');
+  await tap(page, 'Overwrite 1');
+  await getControl(page, 'It switched').waitFor();
+  await page.evaluate(() => {
+    const { port } = devEnvironment.pedalboard;
+    port.onTransmit((destinationId, [, cc]) => cc === 16 && port.unplug(destinationId));
+  });
+  await tap(page, 'It switched');
+  await getControl(page, 'Not yet').waitFor();
+
+  await page.goto('/live');
+  await getControl(page, 'Not yet').tap({ timeout: 120_000 });
+  await tap(page, /Pre-show check for Friday/);
+  await captureScreen(page, 'live-check-save-mode');
+  await tap(page, 'Done');
+  await tap(page, 'Start Friday at the Anchor');
+  await captureScreen(page, 'live-save-mode');
+});
+
 test('a deleted preset', async ({ page }) => {
   await openApp(page, '/collection/stage-rooms');
   await tap(page, 'Options for Cathedral Shimmer');

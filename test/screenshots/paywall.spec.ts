@@ -8,6 +8,7 @@ const setStoreMode = (page, mode) => page.evaluate(`devEnvironment.billing.mode 
 
 test('trial notice and kept profile', async ({ page }) => {
   await openApp(page);
+  await page.getByText('Touring Board').first().waitFor();
   await captureScreen(page, 'trial-notice');
   await getControl(page, 'See prices').tap();
   await captureScreen(page, 'paywall-trial');
@@ -28,6 +29,7 @@ test('trial notice and kept profile', async ({ page }) => {
 
 test('trial notice on a fresh install', async ({ page }) => {
   await openApp(page, '/', 'fresh');
+  await getControl(page, 'New rig').waitFor();
   await captureScreen(page, 'trial-notice-fresh');
 });
 

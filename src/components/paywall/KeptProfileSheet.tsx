@@ -18,7 +18,7 @@ function KeptProfileSheet({ onClose }: { onClose: () => void }): ReactElement {
   return (
     <ProfilePickerSheet
       title="Choose your free profile"
-      subtitle="It stays unlocked forever. You choose once."
+      subtitle="You choose once, and keep it."
       onSelect={keepProfile.run}
       onClose={onClose}
     />

@@ -15,7 +15,7 @@ export function LockedProfileBar({ profile }: { profile: Profile }): ReactElemen
     <View style={styles.bar}>
       <Icon name="lock-closed" size={16} />
       <Text variant="caption" style={styles.message}>
-        {profile.model} is locked. You can still edit and save.
+        {profile.model} is locked. Editing still works.
       </Text>
       <Button
         variant="text"

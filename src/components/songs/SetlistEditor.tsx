@@ -27,6 +27,9 @@ import { IndexTile } from './IndexTile';
 import { showRecordMenu } from './song-actions';
 import { summarizeNames } from './song-texts';
 
+/** Fits one line beside a row's two buttons on a small phone. */
+const SUMMARY_LENGTH = 23;
+
 export function SetlistEditor({ setlistId }: { setlistId: string }): ReactElement {
   return (
     <QueryView query={useResolvedSetlist(setlistId)} recordName="setlist">
@@ -112,7 +115,7 @@ function SongList({
       renderItem={({ song }, index) => (
         <ListRow
           title={song.name}
-          subtitle={summarizeNames(song.sections, 'No sections')}
+          subtitle={summarizeNames(song.sections, 'No sections', SUMMARY_LENGTH)}
           leading={<IndexTile index={index} />}
           onPress={() => router.navigate(`/song/${song.id}`)}
           controls={

@@ -1,7 +1,7 @@
 import type { ResolvedEntry } from '@/src/domain/library/resolved-song';
 import { normalizeSearchText, parseSearchTerms } from '@/src/domain/library/search-text';
 
-const MAX_SUMMARY_LENGTH = 31;
+const DEFAULT_SUMMARY_LENGTH = 31;
 
 /** What a section entry asks of its pedal. */
 export function describeEntry(entry: ResolvedEntry | undefined): string {
@@ -13,20 +13,24 @@ export function describeEntry(entry: ResolvedEntry | undefined): string {
 }
 
 /** "Intro · Verse · Chorus +3": as many names as fit one line of a list row. */
-export function summarizeNames(items: readonly { name: string }[], emptyText: string): string {
+export function summarizeNames(
+  items: readonly { name: string }[],
+  emptyText: string,
+  maxLength = DEFAULT_SUMMARY_LENGTH,
+): string {
   const names: string[] = [];
   for (const { name } of items) {
-    if (names.length > 0 && [...names, name].join(' · ').length > MAX_SUMMARY_LENGTH) break;
-    names.push(truncateName(name));
+    if (names.length > 0 && [...names, name].join(' · ').length > maxLength) break;
+    names.push(truncateName(name, maxLength));
   }
   const hiddenCount = items.length - names.length;
   return hiddenCount > 0 ? `${names.join(' · ')} +${hiddenCount}` : names.join(' · ') || emptyText;
 }
 
-function truncateName(name: string): string {
+function truncateName(name: string, maxLength: number): string {
   const characters = [...name];
-  if (characters.length <= MAX_SUMMARY_LENGTH) return name;
-  return `${characters.slice(0, MAX_SUMMARY_LENGTH).join('').trimEnd()}…`;
+  if (characters.length <= maxLength) return name;
+  return `${characters.slice(0, maxLength).join('').trimEnd()}…`;
 }
 
 export function filterByName<Item extends { name: string }>(

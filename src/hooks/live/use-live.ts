@@ -7,6 +7,7 @@ import type { PedalTarget } from '@/src/domain/midi/pedal-target';
 import type { RunningSet } from '@/src/services/live/live-session';
 import type { LiveSettings } from '@/src/services/live/live-settings';
 
+import { useProfileAccessGetter } from '../entitlement/use-profile-access';
 import { useConnections } from '../use-connections';
 
 export function useRunningSet(): RunningSet | null {
@@ -18,7 +19,14 @@ export function useLiveSettings<Value>(select: (settings: LiveSettings) => Value
 }
 
 export function usePedalStatuses({ plan, step }: RunningSet): PedalStatus[] {
-  return listPedalStatuses(plan, step, useStore(useRuntime().live.dispatcher.store));
+  const deliveries = useStore(useRuntime().live.dispatcher.store);
+  const getAccess = useProfileAccessGetter();
+  // A pedal that was unlocked after its send was refused can be resent.
+  return listPedalStatuses(plan, step, deliveries).map((status) =>
+    status.state === 'locked' && getAccess(status.pedal.profile) !== 'locked'
+      ? { ...status, state: 'pending' }
+      : status,
+  );
 }
 
 export function useIsPedalConnected(): (pedal: PedalTarget) => boolean {

@@ -1,13 +1,14 @@
 import { Stack, useNavigation } from 'expo-router';
-import { type ReactElement, type ReactNode, useLayoutEffect, useState } from 'react';
+import { type ReactElement, type ReactNode, useId, useLayoutEffect, useState } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors, spacing } from '@/src/theme';
 
 import { Text } from './Text';
 
-/** The back button and the header's own margins. */
-const RESERVED_WIDTH = 92;
+const MARGIN_WIDTH = 40;
+const BACK_BUTTON_WIDTH = 52;
 
 interface ScreenHeaderProps {
   title: string;
@@ -26,16 +27,21 @@ export function ScreenHeader({
   actions,
 }: ScreenHeaderProps): ReactElement {
   const { width: windowWidth } = useWindowDimensions();
+  const insets = useSafeAreaInsets();
   const [actionsWidth, setActionsWidth] = useState(0);
   const navigation = useNavigation();
+  const [hasBackButton] = useState(() => navigation.getState()?.index !== 0);
+  // A header that replaces another one needs its own `onLayout`, also for actions of equal width.
+  const actionsKey = useId();
   // Options outlive the component that set them, and a deleted record must not keep its buttons.
   useLayoutEffect(
     () => () =>
       navigation.setOptions({ title: '', headerTitle: undefined, headerRight: undefined }),
     [navigation],
   );
+  const reservedWidth = MARGIN_WIDTH + (hasBackButton ? BACK_BUTTON_WIDTH : 0);
   // A native header does not shrink a custom title view, so a long name would cover the actions.
-  const maxWidth = windowWidth - RESERVED_WIDTH - actionsWidth;
+  const maxWidth = windowWidth - insets.left - insets.right - reservedWidth - actionsWidth;
   return (
     <Stack.Screen
       options={{
@@ -58,6 +64,7 @@ export function ScreenHeader({
         headerRight: actions
           ? () => (
               <View
+                key={actionsKey}
                 style={styles.actions}
                 onLayout={(event) => setActionsWidth(event.nativeEvent.layout.width)}
               >

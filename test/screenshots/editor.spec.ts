@@ -77,3 +77,27 @@ test('conflict and unset parameters', async ({ page }) => {
   await getControl(page, 'Use newer').tap();
   await captureScreen(page, 'editor-unset');
 });
+
+test('deleted preset and missing profile', async ({ page }) => {
+  await openApp(page, '/preset/deleted');
+  await getControl(page, 'Back to Library').waitFor();
+  await captureScreen(page, 'editor-deleted');
+  await page.evaluate(async () => {
+    const connection = await devEnvironment.services.openDatabase();
+    await connection.executeSql("update pedals set profile_id = 'unknown' where id = 'bigsky'", []);
+  });
+  await openApp(page, '/preset/wide-hall');
+  await page.getByText('This pedal’s profile is missing').waitFor();
+  await captureScreen(page, 'editor-missing-profile');
+});
+
+test('loading', async ({ page }) => {
+  await openApp(page, '/search');
+  await getControl(page, 'Search', 'searchbox').fill('Wide Hall');
+  await getControl(page, /^Wide Hall/).waitFor();
+  await page.evaluate(async () => {
+    (await devEnvironment.services.openDatabase()).executeSql = () => new Promise(() => {});
+  });
+  await getControl(page, /^Wide Hall/).tap();
+  await captureScreen(page, 'editor-loading');
+});

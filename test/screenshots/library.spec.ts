@@ -15,6 +15,7 @@ test('fresh install', async ({ page }) => {
   await getControl(page, 'Name', 'textbox').fill(LONG_NAME);
   await getControl(page, 'Create rig').tap();
   await getControl(page, /^The Very Long/).tap();
+  await getControl(page, 'Rig options').waitFor();
   await captureScreen(page, 'library-rig-empty');
   await getControl(page, 'MIDI Monitor').tap();
   await captureScreen(page, 'monitor-empty');
@@ -24,6 +25,7 @@ test('rigs', async ({ page }) => {
   await openApp(page, '/');
   await captureScreen(page, 'library-rigs');
   await getControl(page, /^Touring Board/).tap();
+  await getControl(page, 'Rig options').waitFor();
   await page.evaluate(() => devEnvironment.pedalboard.port.unplug('widi-master'));
   await captureScreen(page, 'library-rig');
   await getControl(page, /^BigSky Ch/).tap();
@@ -46,7 +48,11 @@ test('projects and collections', async ({ page }) => {
   await openApp(page, '/project/spring-tour');
   await captureScreen(page, 'library-project');
   await getControl(page, /^Sunday Set/).tap();
+  await getControl(page, 'Collection options').waitFor();
   await captureScreen(page, 'library-collection');
+  await getControl(page, 'Assign C').tap();
+  await captureScreen(page, 'library-state-slot');
+  await getControl(page, 'Cancel').tap();
   await getControl(page, 'Options for Bucket Vibrato').tap();
   await captureScreen(page, 'library-preset-menu');
   await getControl(page, 'Close').tap();
@@ -63,11 +69,28 @@ test('search', async ({ page }) => {
   await openApp(page, '/search');
   await getControl(page, 'Search', 'searchbox').fill('ambient');
   await captureScreen(page, 'library-search');
+  await getControl(page, 'Search', 'searchbox').fill('bagpipes');
+  await captureScreen(page, 'library-search-empty');
 });
 
 test('deleted record', async ({ page }) => {
   await openApp(page, '/rig/deleted');
   await captureScreen(page, 'library-deleted-record');
+});
+
+test('failed query and startup error', async ({ page }) => {
+  await openApp(page, '/');
+  await getControl(page, /^Touring Board/).waitFor();
+  await page.evaluate(async () => {
+    const connection = await devEnvironment.services.openDatabase();
+    await connection.executeSql('pragma user_version = 999', []);
+    connection.executeSql = () => Promise.reject(new Error('disk I/O error'));
+  });
+  await getControl(page, /^Touring Board/).tap();
+  await getControl(page, 'Try again').waitFor();
+  await captureScreen(page, 'library-load-error');
+  await openApp(page, '/');
+  await captureScreen(page, 'library-startup-error');
 });
 
 test('monitor', async ({ page }) => {

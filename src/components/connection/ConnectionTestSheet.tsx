@@ -41,13 +41,7 @@ export function ConnectionTestSheet({
       subtitle={destination.name}
       onClose={onClose}
       footer={
-        <Button
-          label="Test again"
-          icon="flash-outline"
-          disabled={!result}
-          style={styles.repeatButton}
-          onPress={onRepeat}
-        />
+        <Button label="Test again" icon="flash-outline" disabled={!result} onPress={onRepeat} />
       }
     >
       {result ? (
@@ -122,6 +116,5 @@ function SetupNotes({ pedal: { profile, midiChannel } }: { pedal: PedalTarget })
 }
 
 const styles = StyleSheet.create({
-  repeatButton: { marginTop: spacing.gap },
   note: { paddingHorizontal: spacing.lg, paddingVertical: spacing.md },
 });

@@ -110,6 +110,6 @@ export function DestinationSheet({
 }
 
 const styles = StyleSheet.create({
-  footer: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.gap, paddingTop: spacing.gap },
+  footer: { flexDirection: 'row', flexWrap: 'wrap', gap: spacing.gap },
   footerButton: { flexGrow: 1 },
 });

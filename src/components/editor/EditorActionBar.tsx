@@ -52,7 +52,7 @@ export function EditorActionBar({ editor }: { editor: Editor }): ReactElement {
 const styles = StyleSheet.create({
   bar: {
     flexDirection: 'row',
-    gap: spacing.sm,
+    gap: 6,
     paddingHorizontal: spacing.lg,
     paddingVertical: spacing.gap,
     borderTopWidth: 1,

@@ -1,5 +1,11 @@
 import { type ReactElement, type ReactNode, useRef, useState } from 'react';
-import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import {
+  type NativeScrollEvent,
+  ScrollView,
+  StyleSheet,
+  useWindowDimensions,
+  View,
+} from 'react-native';
 
 import { ControlPanel } from '@/src/components/controls/ControlPanel';
 import { createPanelMetrics } from '@/src/components/controls/panel-layout';
@@ -53,14 +59,23 @@ export function SectionScrollView({
       distance + layout.height > -OVERSCAN_DISTANCE && distance < windowHeight + OVERSCAN_DISTANCE
     );
   };
-  const handleScroll = (offset: number): void => {
+  const handleScroll = ({
+    contentOffset,
+    contentSize,
+    layoutMeasurement,
+  }: NativeScrollEvent): void => {
+    const offset = contentOffset.y;
     setSteppedOffset(Math.round(offset / SCROLL_STEP) * SCROLL_STEP);
     const passedTargets = targets.filter(
       ({ top }) => headerHeight + top <= offset + JUMP_BAR_HEIGHT,
     );
-    setCurrentIndex(Math.max(passedTargets.length - 1, 0));
+    const topIndex = Math.max(passedTargets.length - 1, 0);
+    // The last sections cannot reach the top, so one that was jumped to stays current at the end.
+    const isAtEnd = offset + layoutMeasurement.height >= contentSize.height - 1;
+    setCurrentIndex((index) => (isAtEnd ? Math.max(index, topIndex) : topIndex));
   };
   const jumpToTarget = (index: number): void => {
+    setCurrentIndex(index);
     // Not animated, so that the panels in between are never mounted.
     scrollViewRef.current?.scrollTo({
       y: headerHeight + (targets[index]?.top ?? 0),
@@ -74,7 +89,7 @@ export function SectionScrollView({
       testID="editor-sections"
       stickyHeaderIndices={hasJumpBar ? [1] : undefined}
       scrollEventThrottle={32}
-      onScroll={({ nativeEvent }) => handleScroll(nativeEvent.contentOffset.y)}
+      onScroll={({ nativeEvent }) => handleScroll(nativeEvent)}
     >
       <View onLayout={({ nativeEvent }) => setHeaderHeight(nativeEvent.layout.height)}>
         {header}

@@ -30,7 +30,7 @@ export function CollectionDetail(content: CollectionContent): ReactElement {
   const memoryItems = useMemoryMenuItems(pedal.id);
   const { height } = useWindowDimensions();
   const hasEditorPane = useIsWideLayout() && height >= EDITOR_PANE_MIN_HEIGHT;
-  const [chosenPresetId, setChosenPresetId] = useState<string>();
+  const [chosenPresetId, setChosenPresetId] = useState(presets[0]?.id);
   const selectedPreset = presets.find(({ id }) => id === chosenPresetId) ?? presets[0];
 
   const openFullScreen = (presetId: string): void => router.navigate(`/preset/${presetId}`);

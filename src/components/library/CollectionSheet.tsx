@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { COLLECTION_COLORS, colors, MIN_TOUCH_SIZE, radii, spacing } from '@/src/theme';
+import { COLLECTION_COLORS, colors, MIN_TOUCH_SIZE, radii } from '@/src/theme';
 
 import { NameSheet, SectionHeader, showOverlay, Touchable } from '../ui';
 import { ColorChip } from './ColorChip';
@@ -41,6 +41,7 @@ function CollectionSheet({
           <Touchable
             key={color}
             role="radio"
+            hitSlop={2}
             aria-label={name}
             aria-checked={color === selectedColor}
             onPress={() => setSelectedColor(color)}
@@ -55,10 +56,11 @@ function CollectionSheet({
 }
 
 const styles = StyleSheet.create({
-  swatches: { flexDirection: 'row', flexWrap: 'wrap', rowGap: spacing.xs },
+  swatches: { flexDirection: 'row', alignItems: 'center', justifyContent: 'space-between' },
   swatch: {
     width: MIN_TOUCH_SIZE,
-    height: MIN_TOUCH_SIZE,
+    flexShrink: 1,
+    aspectRatio: 1,
     borderRadius: radii.pill,
     borderWidth: 2,
     borderColor: colors.transparent,

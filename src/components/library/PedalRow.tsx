@@ -72,7 +72,6 @@ export function PedalRow({ pedal }: { pedal: RigPedal }): ReactElement {
       <ListRow
         title={name}
         subtitle={subtitle}
-        subtitleVariant="mono"
         leading={<PedalThumbnail summary={profile && summarizeProfile(profile)} />}
         onPress={() => reportFailure(openMenu)}
         controls={

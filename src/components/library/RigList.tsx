@@ -66,7 +66,7 @@ export function RigList(): ReactElement {
             <EmptyState
               illustration={<Pedalboard summaries={ILLUSTRATION_SUMMARIES} pedalWidth={62} />}
               title="Create your first rig"
-              message="A rig is one pedalboard: its pedals and the MIDI channel that each one listens on."
+              message="A rig is one pedalboard: its pedals and their MIDI channels."
               action={{ label: 'New rig', icon: 'add', onPress: promptNewRig }}
             >
               <Button

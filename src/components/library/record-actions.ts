@@ -62,7 +62,7 @@ export function createDeleteItem(
 export function createRenameItem(repository: RenamableRepository, record: NamedRecord): MenuItem {
   return {
     label: 'Rename',
-    icon: 'pencil-outline',
+    icon: 'create-outline',
     onPress: () =>
       showNamePrompt({
         title: 'Rename',

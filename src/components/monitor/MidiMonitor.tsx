@@ -6,7 +6,7 @@ import { useStore } from 'zustand';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { formatCount } from '@/src/domain/text/counts';
 import { useMidiLog } from '@/src/hooks/use-midi-log';
-import { spacing } from '@/src/theme';
+import { colors, spacing } from '@/src/theme';
 
 import { Chip, EmptyState, IconButton, ScreenHeader, SwitchRow } from '../ui';
 import { LogRow } from './LogRow';
@@ -67,6 +67,7 @@ export function MidiMonitor(): ReactElement {
           />
         </View>
       )}
+      <View style={styles.separator} />
       {entries.length > 0 ? (
         <FlashList
           key={destinationId}
@@ -92,5 +93,6 @@ export function MidiMonitor(): ReactElement {
 
 const styles = StyleSheet.create({
   filters: { paddingHorizontal: spacing.lg, paddingVertical: spacing.md, gap: spacing.sm },
-  realTime: { paddingHorizontal: spacing.lg, paddingBottom: spacing.sm },
+  realTime: { paddingHorizontal: spacing.lg, paddingBottom: spacing.md },
+  separator: { height: 1, backgroundColor: colors.border },
 });

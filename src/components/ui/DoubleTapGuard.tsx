@@ -13,5 +13,7 @@ export function DoubleTapGuard(): ReactElement | null {
     const timer = setTimeout(() => setIsActive(false), GUARD_DURATION_MS);
     return () => clearTimeout(timer);
   }, []);
-  return isActive ? <View collapsable={false} style={StyleSheet.absoluteFill} /> : null;
+  return isActive ? (
+    <View testID="double-tap-guard" collapsable={false} style={StyleSheet.absoluteFill} />
+  ) : null;
 }

@@ -30,8 +30,11 @@ export function EmptyState({
 }: EmptyStateProps): ReactElement {
   const isShort = useIsShortLayout();
   return (
-    <ScrollView contentContainerStyle={styles.container} keyboardShouldPersistTaps="handled">
-      <View style={styles.column}>
+    <ScrollView
+      contentContainerStyle={[styles.container, isShort && styles.shortContainer]}
+      keyboardShouldPersistTaps="handled"
+    >
+      <View style={isShort ? styles.shortColumn : styles.column}>
         <View style={isShort ? styles.hidden : styles.illustration}>
           {illustration ??
             (icon && (
@@ -40,13 +43,13 @@ export function EmptyState({
               </View>
             ))}
         </View>
-        <Text role="heading" variant="display" style={styles.centered}>
+        <Text role="heading" variant={isShort ? 'title' : 'display'} style={styles.centered}>
           {title}
         </Text>
         <Text color={colors.textSecondary} style={styles.centered}>
           {message}
         </Text>
-        {action && <Button variant="primary" style={styles.action} {...action} />}
+        {action && <Button variant="primary" style={!isShort && styles.action} {...action} />}
         {children}
       </View>
     </ScrollView>
@@ -56,6 +59,8 @@ export function EmptyState({
 const styles = StyleSheet.create({
   container: { flexGrow: 1, alignItems: 'center', justifyContent: 'center', padding: spacing.xl },
   column: { width: '100%', maxWidth: 360, gap: spacing.md },
+  shortContainer: { paddingVertical: spacing.sm },
+  shortColumn: { width: '100%', maxWidth: 480, gap: spacing.sm },
   illustration: { alignItems: 'center', marginBottom: spacing.md },
   hidden: { display: 'none' },
   iconDisc: {

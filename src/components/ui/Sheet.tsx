@@ -73,6 +73,8 @@ function SheetFrame({
   // In landscape the keyboard leaves room for a field or for the footer, but not for both.
   const hasFooterSpace = !(isShort && isKeyboardVisible);
   const isCovered = useSheetStack((ids) => ids.includes(sheetId) && ids.at(-1) !== sheetId);
+  const hasFixedFooter = Boolean(footer) && hasFooterSpace;
+  const contentStyle = [styles.content, hasFixedFooter && styles.contentAboveFooter];
   const opacity = useSharedValue(0);
   const offsetY = useSharedValue(ENTER_DISTANCE);
 
@@ -155,14 +157,14 @@ function SheetFrame({
             </View>
           </GestureDetector>
           {hasOwnScroll ? (
-            <View style={[styles.fill, styles.content]}>{children}</View>
+            <View style={[styles.fill, contentStyle]}>{children}</View>
           ) : (
-            <SheetScrollView contentStyle={styles.content}>
+            <SheetScrollView contentStyle={contentStyle}>
               {children}
               {!hasFooterSpace && footer}
             </SheetScrollView>
           )}
-          {footer && hasFooterSpace ? <View style={styles.content}>{footer}</View> : null}
+          {hasFixedFooter && <View style={[styles.content, styles.footer]}>{footer}</View>}
         </Animated.View>
       </KeyboardAvoidingView>
       <DoubleTapGuard />
@@ -204,4 +206,6 @@ const styles = StyleSheet.create({
     backgroundColor: colors.selected,
   },
   content: { paddingHorizontal: spacing.lg, paddingBottom: spacing.lg, gap: spacing.gap },
+  contentAboveFooter: { paddingBottom: spacing.xs },
+  footer: { paddingTop: spacing.md },
 });

@@ -18,7 +18,11 @@ async function startAudition() {
 
 async function scrollTo(y) {
   fireEvent.scroll(screen.getByTestId('editor-sections'), {
-    nativeEvent: { contentOffset: { y } },
+    nativeEvent: {
+      contentOffset: { y },
+      contentSize: { height: 2400 },
+      layoutMeasurement: { height: 600 },
+    },
   });
   await advanceTime();
 }

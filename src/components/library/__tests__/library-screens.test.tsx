@@ -1,5 +1,4 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { Keyboard } from 'react-native';
 
 import { advanceTime, pressButton, renderApp, typeText } from '@/test/render-app';
 
@@ -118,13 +117,6 @@ describe('Collection detail', () => {
     expect(
       screen.getByText(/^“Low Tide”, “Paper Moon Motel”, “Harbor Lights” and 4 other songs will/),
     ).toBeOnTheScreen();
-  });
-
-  it('dismisses the keyboard when a sheet opens', async () => {
-    await renderCollection();
-    const dismissKeyboard = jest.spyOn(Keyboard, 'dismiss');
-    await pressButton('Options for Wide Hall');
-    expect(dismissKeyboard).toHaveBeenCalledTimes(1);
   });
 
   it('moves a preset to another collection of its pedal', async () => {

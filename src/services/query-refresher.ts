@@ -7,6 +7,8 @@ export class QueryRefresher {
   constructor(private readonly queryClient: QueryClient) {}
 
   refresh(): void {
+    // Invalidation does not restart a first fetch, whose earlier reads may predate the write.
+    if (this.pauseCount === 0) void this.queryClient.cancelQueries();
     void this.queryClient.invalidateQueries({
       refetchType: this.pauseCount > 0 ? 'none' : 'active',
     });

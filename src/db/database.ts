@@ -5,7 +5,6 @@ import pLimit from 'p-limit';
 import type { RecordType } from '@/src/domain/library/records';
 
 import { runInTransaction, type SqlConnection } from './connection';
-import { getLocalState, setLocalState } from './local-state';
 import { migrateDatabase } from './migrate';
 import migrations from './migrations/statements.json';
 
@@ -15,7 +14,8 @@ export interface Transaction {
   orm: Orm;
   /** The clock's time at the start of the transaction. */
   now: number;
-  deviceId: string;
+  /** Identifies this device until the next launch. */
+  writerId: string;
   createId(): string;
   /** Reported to `onChange` listeners after the commit. */
   changedTypes: Set<RecordType>;
@@ -49,7 +49,8 @@ export async function openDatabase(options: DatabaseOptions): Promise<Database> 
     // For `get`, the proxy driver expects the row itself, or undefined, which its type omits.
     return { rows: method === 'get' ? (rows[0] as unknown[]) : rows };
   });
-  const deviceId = await getOrCreateDeviceId(orm, createId);
+  // Not stored: a system backup would copy it to a second device and hide their conflicts.
+  const writerId = createId();
   const enqueue = pLimit(1);
   const events = mitt<{ change: RecordType[] }>();
 
@@ -59,7 +60,7 @@ export async function openDatabase(options: DatabaseOptions): Promise<Database> 
       const changedTypes = new Set<RecordType>();
       const result = await enqueue(() =>
         runInTransaction(connection, () =>
-          operation({ orm, now: Math.floor(clock.now()), deviceId, createId, changedTypes }),
+          operation({ orm, now: Math.floor(clock.now()), writerId, createId, changedTypes }),
         ),
       );
       if (changedTypes.size > 0) events.emit('change', [...changedTypes]);
@@ -70,12 +71,4 @@ export async function openDatabase(options: DatabaseOptions): Promise<Database> 
       return () => events.off('change', listener);
     },
   };
-}
-
-async function getOrCreateDeviceId(orm: Orm, createId: () => string): Promise<string> {
-  const storedId = await getLocalState(orm, 'deviceId');
-  if (storedId !== null) return storedId;
-  const deviceId = createId();
-  await setLocalState(orm, 'deviceId', deviceId);
-  return deviceId;
 }

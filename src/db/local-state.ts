@@ -3,7 +3,7 @@ import type { SqliteRemoteDatabase } from 'drizzle-orm/sqlite-proxy';
 
 import { localState } from './schema';
 
-type LocalStateKey = 'deviceId' | 'changeToken' | 'accountId' | 'lastSyncedAt' | 'saveModePedalIds';
+type LocalStateKey = 'changeToken' | 'accountId' | 'lastSyncedAt' | 'saveModePedalIds';
 
 export async function getLocalState(
   orm: SqliteRemoteDatabase,

@@ -11,6 +11,7 @@ import {
   type RecordType,
   type StoredRecord,
 } from '@/src/domain/library/records';
+import { extendVersionVector } from '@/src/domain/sync/versions';
 
 import type { Orm, Transaction } from './database';
 import { getColumn, RECORD_TABLES } from './record-tables';
@@ -27,7 +28,7 @@ export interface RecordEdit<Type extends RecordType> {
 }
 
 function createVersion<Type extends RecordType>(
-  { now, deviceId }: Transaction,
+  { now, writerId }: Transaction,
   type: RecordType,
   { id, fields, deleted, previous }: RecordEdit<Type>,
 ): StoredRecord {
@@ -38,8 +39,8 @@ function createVersion<Type extends RecordType>(
     id,
     createdAt: previous?.createdAt ?? now,
     updatedAt,
-    updatedBy: deviceId,
-    versionVector: { ...previous?.versionVector, [deviceId]: updatedAt },
+    updatedBy: writerId,
+    versionVector: extendVersionVector(previous?.versionVector ?? {}, writerId, updatedAt),
     deleted,
   };
 }

@@ -2,6 +2,7 @@ import { openSqlJsConnection } from '@/test/fakes/sqljs-connection';
 import { openTestLibrary, seedRig, TEST_TIME } from '@/test/fakes/test-library';
 
 import { migrateDatabase } from '../migrate';
+import { requireRecord } from '../stored-records';
 import { insertRecord } from '../write-records';
 
 describe('migrations', () => {
@@ -94,6 +95,20 @@ describe('writes', () => {
     const rig = await library.rigs.create({ name: 'Studio' });
     time -= 5000;
     expect((await library.rigs.update(rig.id, { name: 'Stage' })).updatedAt).toBe(TEST_TIME + 1);
+  });
+
+  test('keeps the 64 newest writers in a versionVector', async () => {
+    const options = { connection: await openSqlJsConnection() };
+    let library = await openTestLibrary(options);
+    const { id } = await library.rigs.create({ name: 'Studio' });
+    for (let launchIndex = 0; launchIndex < 65; launchIndex++) {
+      library = await openTestLibrary({ ...options, createId: () => `launch-${launchIndex}` });
+      await library.rigs.update(id, { name: 'Stage' });
+    }
+    const { versionVector } = await library.database.read((orm) => requireRecord(orm, 'rig', id));
+    expect(Object.keys(versionVector).sort()).toEqual(
+      Array.from({ length: 64 }, (_, index) => `launch-${index + 1}`).sort(),
+    );
   });
 
   test.each([

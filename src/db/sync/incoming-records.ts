@@ -1,15 +1,19 @@
+import { lte } from 'drizzle-orm';
+
 import { RECORD_TYPES } from '@/src/domain/library/records';
 import {
   decodeSyncRecord,
   parseRecordName,
+  SYNC_FORMAT_VERSION,
   type ServerRecord,
 } from '@/src/domain/sync/sync-records';
 
+import { splitIntoBatches } from '../batches';
 import type { Orm, Transaction } from '../database';
 import { isOneOf } from '../record-tables';
 import { invalidRecords } from '../schema';
 import { mergeRecords } from './merge-records';
-import { clearServerTag, saveSyncStates } from './sync-states';
+import { clearServerTags, saveSyncStates } from './sync-states';
 
 async function deleteInvalidRecords(orm: Orm, recordNames: string[]): Promise<void> {
   if (recordNames.length === 0) return;
@@ -27,11 +31,13 @@ export async function applyServerRecords(
     serverRecords.map((serverRecord) => serverRecord.recordName),
   );
   const validRecords = [];
+  const unreadableRecords = [];
   for (const serverRecord of serverRecords) {
     const decoded = decodeSyncRecord(serverRecord);
     if (decoded) validRecords.push({ ...decoded, serverTag: serverRecord.serverTag });
-    else await orm.insert(invalidRecords).values(serverRecord);
+    else unreadableRecords.push(serverRecord);
   }
+  if (unreadableRecords.length > 0) await orm.insert(invalidRecords).values(unreadableRecords);
 
   for (const recordType of RECORD_TYPES) {
     const batch = validRecords.filter(({ type }) => type === recordType);
@@ -54,16 +60,19 @@ export async function applyServerRecords(
 /** Only a tombstone deletes: a record that was removed from the server is uploaded again. */
 export async function applyServerRemovals(orm: Orm, recordNames: string[]): Promise<void> {
   await deleteInvalidRecords(orm, recordNames);
-  for (const recordName of recordNames) {
-    const key = parseRecordName(recordName);
-    if (key) await clearServerTag(orm, key);
-  }
+  await clearServerTags(
+    orm,
+    recordNames.flatMap((recordName) => parseRecordName(recordName) ?? []),
+  );
 }
 
 /** After an app update, some of the records that were set aside can be read. */
 export async function retryInvalidRecords(transaction: Transaction): Promise<void> {
-  const serverRecords = await transaction.orm.select().from(invalidRecords);
-  for (const serverRecord of serverRecords.filter(decodeSyncRecord)) {
-    await applyServerRecords(transaction, [serverRecord]);
+  const serverRecords = await transaction.orm
+    .select()
+    .from(invalidRecords)
+    .where(lte(invalidRecords.formatVersion, SYNC_FORMAT_VERSION));
+  for (const batch of splitIntoBatches(serverRecords.filter(decodeSyncRecord))) {
+    await applyServerRecords(transaction, batch);
   }
 }

@@ -1,7 +1,11 @@
 import { and, eq } from 'drizzle-orm';
 
-import { RECORD_TYPES, type RecordType } from '@/src/domain/library/records';
-import { encodeSyncRecord, type RecordKey, type SyncRecord } from '@/src/domain/sync/sync-records';
+import {
+  encodeSyncRecord,
+  groupIdsByType,
+  type RecordKey,
+  type SyncRecord,
+} from '@/src/domain/sync/sync-records';
 import { compareVersions } from '@/src/domain/sync/versions';
 
 import type { Orm } from '../database';
@@ -18,13 +22,6 @@ export interface OutgoingRecord extends RecordKey {
 
 export interface SavedRecord extends OutgoingRecord {
   serverTag: string;
-}
-
-function groupIdsByType(keys: RecordKey[]): { type: RecordType; ids: string[] }[] {
-  return RECORD_TYPES.map((type) => ({
-    type,
-    ids: keys.filter((key) => key.type === type).map((key) => key.id),
-  })).filter(({ ids }) => ids.length > 0);
 }
 
 export async function loadOutgoingRecords(orm: Orm, keys: RecordKey[]): Promise<OutgoingRecord[]> {

@@ -1,10 +1,11 @@
 import { and, count, eq, notExists, sql, type SQL } from 'drizzle-orm';
 
 import { RECORD_TYPES } from '@/src/domain/library/records';
-import type { RecordKey } from '@/src/domain/sync/sync-records';
+import { groupIdsByType, type RecordKey } from '@/src/domain/sync/sync-records';
 
 import type { Orm } from '../database';
 import { getLocalState, setLocalState } from '../local-state';
+import { isOneOf } from '../record-tables';
 import { invalidRecords, syncStates } from '../schema';
 
 type SyncState = typeof syncStates.$inferInsert;
@@ -26,12 +27,14 @@ export async function saveSyncStates(orm: Orm, states: SyncState[]): Promise<voi
     });
 }
 
-/** Queues a record that the server no longer has, so that the next push creates it again. */
-export async function clearServerTag(orm: Orm, { type, id }: RecordKey): Promise<void> {
-  await orm
-    .update(syncStates)
-    .set({ pending: true, serverTag: null })
-    .where(and(eq(syncStates.recordType, type), eq(syncStates.recordId, id)));
+/** Queues records that the server no longer has, so that the next push creates them again. */
+export async function clearServerTags(orm: Orm, keys: RecordKey[]): Promise<void> {
+  for (const { type, ids } of groupIdsByType(keys)) {
+    await orm
+      .update(syncStates)
+      .set({ pending: true, serverTag: null })
+      .where(and(eq(syncStates.recordType, type), isOneOf(syncStates.recordId, ids)));
+  }
 }
 
 /**

@@ -3,7 +3,7 @@ import { eq } from 'drizzle-orm';
 import { getParentId, PARENT_LINKS } from '@/src/domain/library/hierarchy';
 import { RECORD_TYPES, type RecordType, type StoredRecord } from '@/src/domain/library/records';
 import { parseRecord } from '@/src/domain/sync/record-json';
-import { hasSameContent } from '@/src/domain/sync/versions';
+import { hasSameContent, listDifferingFields } from '@/src/domain/sync/versions';
 
 import type { Orm, Transaction } from '../database';
 import { RecordNotFoundError } from '../errors';
@@ -45,6 +45,17 @@ export async function listAncestorRecords(
   return RECORD_TYPES.flatMap((type) => chain.slice(1).filter((member) => member.type === type));
 }
 
+export function clearTombstones(
+  transaction: Transaction,
+  type: RecordType,
+  records: StoredRecord[],
+): Promise<void> {
+  const edits = records
+    .filter(({ deleted }) => deleted)
+    .map((previous) => ({ id: previous.id, fields: previous, deleted: false, previous }));
+  return writeRecords(transaction, type, edits);
+}
+
 /**
  * Clears the tombstones of a record and of its ancestors. Descendants and references return by
  * themselves, because a delete never changed them.
@@ -58,11 +69,7 @@ export async function restoreRecord(
   const ancestors = record && (await listAncestorRecords(transaction.orm, { type, record }));
   if (!ancestors) throw new RecordNotFoundError(type, id);
   for (const member of [...ancestors, { type, record }]) {
-    const previous = member.record;
-    if (!previous.deleted) continue;
-    await writeRecords(transaction, member.type, [
-      { id: previous.id, fields: previous, deleted: false, previous },
-    ]);
+    await clearTombstones(transaction, member.type, [member.record]);
   }
 }
 
@@ -80,6 +87,9 @@ export async function restoreLosingEdit(transaction: Transaction, editId: string
   if (!hasSameContent(type, previous, edit)) {
     await keepLosingEdit(transaction, type, previous);
   }
-  await writeRecords(transaction, type, [{ id, fields: edit, deleted: false, previous }]);
+  // When the versions disagree on what a pedal slot holds, neither can be trusted.
+  const isSlotUnknown = listDifferingFields(type, previous, edit).includes('slotValues');
+  const fields = isSlotUnknown ? { ...edit, slotValues: null } : edit;
+  await writeRecords(transaction, type, [{ id, fields, deleted: false, previous }]);
   await restoreRecord(transaction, type, id);
 }

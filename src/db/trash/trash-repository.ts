@@ -1,5 +1,6 @@
 import { and, eq, gt, sql } from 'drizzle-orm';
 
+import { getParentId, PARENT_LINKS } from '@/src/domain/library/hierarchy';
 import { RECORD_TYPES, type RecordCounts } from '@/src/domain/library/records';
 import { parseRecord } from '@/src/domain/sync/record-json';
 import { listDifferingFields } from '@/src/domain/sync/versions';
@@ -8,6 +9,7 @@ import type { Database, Orm } from '../database';
 import { countDescendants } from '../descendants';
 import { RECORD_TABLES } from '../record-tables';
 import { losingEdits } from '../schema';
+import { selectStoredRecords } from '../stored-records';
 import {
   findStoredRecord,
   listAncestorRecords,
@@ -15,6 +17,7 @@ import {
   restoreRecord,
   type TypedRecord,
 } from './restore-records';
+import { restoreWithSlotCheck } from './slot-check';
 
 export const RETENTION_DAYS = 30;
 export const DAY_MS = 24 * 60 * 60 * 1000;
@@ -36,19 +39,35 @@ export interface TrashRepository {
   restore(item: TrashItem): Promise<void>;
 }
 
+/** `listAncestorRecords`, read once for all records that have the same parents. */
+function createAncestorReader(orm: Orm): (item: TypedRecord) => Promise<TypedRecord[] | null> {
+  const ancestorsByParentIds = new Map<string, Promise<TypedRecord[] | null>>();
+  return (item) => {
+    const key = PARENT_LINKS[item.type].map((link) => getParentId(item.record, link)).join();
+    const ancestors = ancestorsByParentIds.get(key) ?? listAncestorRecords(orm, item);
+    ancestorsByParentIds.set(key, ancestors);
+    return ancestors;
+  };
+}
+
 async function listDeletedItems(orm: Orm, cutoff: number): Promise<TrashItem[]> {
   const items: TrashItem[] = [];
+  const readAncestors = createAncestorReader(orm);
   for (const type of RECORD_TYPES) {
     const table = RECORD_TABLES[type];
     // The period starts when the record disappeared here, whatever the other device's clock said.
     const removalTime = sql<number>`coalesce(${table.deactivatedAt}, ${table.updatedAt})`;
+    const isListed = and(eq(table.deleted, true), eq(table.active, false), gt(removalTime, cutoff));
     const rows = await orm
       .select({ id: table.id, removedAt: removalTime })
       .from(table)
-      .where(and(eq(table.deleted, true), eq(table.active, false), gt(removalTime, cutoff)));
+      .where(isListed);
+    if (rows.length === 0) continue;
+    const records = await selectStoredRecords(orm, type, isListed);
+    const recordsById = new Map(records.map((record) => [record.id, record]));
     for (const { id, removedAt } of rows) {
-      const record = await findStoredRecord(orm, type, id);
-      const ancestors = record && (await listAncestorRecords(orm, { type, record }));
+      const record = recordsById.get(id);
+      const ancestors = record && (await readAncestors({ type, record }));
       if (!ancestors) continue;
       const descendantCounts = await countDescendants(orm, type, id);
       const key = `${type}.${id}`;
@@ -85,9 +104,11 @@ export function createTrashRepository(database: Database): TrashRepository {
       }),
     restore: (item) =>
       database.write((transaction) =>
-        item.kind === 'deleted'
-          ? restoreRecord(transaction, item.type, item.record.id)
-          : restoreLosingEdit(transaction, item.key),
+        restoreWithSlotCheck(transaction, () =>
+          item.kind === 'deleted'
+            ? restoreRecord(transaction, item.type, item.record.id)
+            : restoreLosingEdit(transaction, item.key),
+        ),
       ),
   };
 }

@@ -28,6 +28,9 @@ export interface Backup {
   records: Record<RecordType, StoredRecord[]>;
 }
 
+const START_PATTERN = new RegExp(`^\\{\\s*"format":\\s*"${BACKUP_FORMAT}"`);
+const END_PATTERN = /\]\s+\}\s*\}$/;
+
 const headerSchema = z.object({ format: z.literal(BACKUP_FORMAT), formatVersion: z.int().min(1) });
 
 const bodySchema = z.object({
@@ -71,11 +74,13 @@ function parseRecords(values: Record<RecordType, unknown[]>): Backup['records'] 
   return Object.fromEntries(entries);
 }
 
-/** Throws `BackupFileError` unless every record in `text` is valid. */
-export function parseBackup(text: string): Backup {
+/** Throws `BackupFileError` unless every record in `fileText` is valid. */
+export function parseBackup(fileText: string): Backup {
+  // `trim` also removes a byte order mark, which Android's file reader keeps.
+  const text = fileText.trim();
   const json = parseJson(text);
-  if (json === undefined && text.startsWith(`{"format":"${BACKUP_FORMAT}"`)) {
-    const reason = text.trimEnd().endsWith('\n}}') ? 'damaged' : 'truncated';
+  if (json === undefined && START_PATTERN.test(text)) {
+    const reason = END_PATTERN.test(text) ? 'damaged' : 'truncated';
     throw new BackupFileError(reason, 'the backup is not valid JSON');
   }
   const header = headerSchema.safeParse(json).data;

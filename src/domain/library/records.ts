@@ -145,9 +145,9 @@ interface RecordIdentity {
 
 export interface RecordVersion {
   updatedAt: number;
-  /** The id of the device that wrote this version. */
+  /** The writer of this version: a random id for one launch on one device. */
   updatedBy: string;
-  /** Per device id, the `updatedAt` of its last edit that this version descends from or is. */
+  /** Per writer id, the `updatedAt` of its last edit that this version descends from or is. */
   versionVector: Record<string, number>;
   deleted: boolean;
 }

@@ -2,7 +2,7 @@ import { RECORD_TYPES, type RecordType, type StoredRecord } from '../library/rec
 import { parseRecord, serializeRecord } from './record-json';
 
 /** Raise this when a field is added or changes meaning: older apps then leave the record alone. */
-const SYNC_FORMAT_VERSION = 1;
+export const SYNC_FORMAT_VERSION = 1;
 
 export interface RecordKey {
   type: RecordType;
@@ -31,6 +31,13 @@ export function parseRecordName(recordName: string): RecordKey | null {
   return type ? { type, id: recordName.slice(type.length + 1) } : null;
 }
 
+export function groupIdsByType(keys: RecordKey[]): { type: RecordType; ids: string[] }[] {
+  return RECORD_TYPES.map((type) => ({
+    type,
+    ids: keys.filter((key) => key.type === type).map((key) => key.id),
+  })).filter(({ ids }) => ids.length > 0);
+}
+
 export function encodeSyncRecord(
   type: RecordType,
   record: StoredRecord,
@@ -44,12 +51,12 @@ export function encodeSyncRecord(
   };
 }
 
-/** Null for a record that is invalid or has another format version. */
+/** Null for a record that is invalid or has a newer format version. */
 export function decodeSyncRecord(
   syncRecord: SyncRecord,
 ): { type: RecordType; record: StoredRecord } | null {
   const key = parseRecordName(syncRecord.recordName);
-  if (!key || syncRecord.formatVersion !== SYNC_FORMAT_VERSION) return null;
+  if (!key || syncRecord.formatVersion > SYNC_FORMAT_VERSION) return null;
   const record = parseRecord(key.type, syncRecord.payload);
   return record?.id === key.id ? { type: key.type, record } : null;
 }

@@ -5,13 +5,26 @@ import {
   type StoredRecord,
 } from '../library/records';
 
+/** Dropping an older writer can list a superseded edit as a conflict, but never hides one. */
+const MAX_WRITER_COUNT = 64;
+
 type VersionId = Pick<RecordVersion, 'updatedAt' | 'updatedBy'>;
 
-/** Positive when `first` wins, zero for the same version. The device id breaks a tie. */
+/** Positive when `first` wins, zero for the same version. The writer id breaks a tie. */
 export function compareVersions(first: VersionId, second: VersionId): number {
   if (first.updatedAt !== second.updatedAt) return first.updatedAt - second.updatedAt;
   if (first.updatedBy === second.updatedBy) return 0;
   return first.updatedBy > second.updatedBy ? 1 : -1;
+}
+
+export function extendVersionVector(
+  versionVector: RecordVersion['versionVector'],
+  writerId: string,
+  updatedAt: number,
+): RecordVersion['versionVector'] {
+  const entries = Object.entries({ ...versionVector, [writerId]: updatedAt });
+  entries.sort(([, firstTime], [, secondTime]) => firstTime - secondTime);
+  return Object.fromEntries(entries.slice(-MAX_WRITER_COUNT));
 }
 
 /** Whether the author of `version` had seen `ancestor`. */

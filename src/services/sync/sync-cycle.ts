@@ -12,7 +12,7 @@ import {
   type OutgoingRecord,
   type SavedRecord,
 } from '@/src/db/sync/outgoing-records';
-import { clearServerTag, listPendingKeys, resetSyncState } from '@/src/db/sync/sync-states';
+import { clearServerTags, listPendingKeys, resetSyncState } from '@/src/db/sync/sync-states';
 import type { ServerRecord } from '@/src/domain/sync/sync-records';
 
 import { SyncStoreError, type PushResult, type SyncStore } from './sync-store';
@@ -73,14 +73,16 @@ function commitPushResults(
   return context.database.write(async (transaction) => {
     const savedRecords: SavedRecord[] = [];
     const conflicts: ServerRecord[] = [];
+    const missingRecords: OutgoingRecord[] = [];
     for (const [index, record] of batch.entries()) {
       const result = results[index];
       if (result?.status === 'saved') savedRecords.push({ ...record, serverTag: result.serverTag });
       if (result?.status === 'conflict') conflicts.push(result.serverRecord);
       if (result?.status === 'failed' && result.error.code === 'recordNotFound') {
-        await clearServerTag(transaction.orm, record);
+        missingRecords.push(record);
       }
     }
+    await clearServerTags(transaction.orm, missingRecords);
     await markSaved(transaction.orm, savedRecords);
     if (!context.isIncomingHeld()) await applyServerRecords(transaction, conflicts);
   });

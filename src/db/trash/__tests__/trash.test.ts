@@ -65,3 +65,29 @@ test('restores the deleted custom profile of a pedal', async () => {
   await restoreType('rig');
   expect(await library.profiles.list()).toMatchObject([{ id: profile.id }]);
 });
+
+describe('a restored preset whose slot was assigned to another preset', () => {
+  async function restoreAfterAssignment(slotValues) {
+    const { preset, collection } = seeded;
+    await library.pedalMemory.assignSlot({
+      presetId: preset.id,
+      pedalSlot: 5,
+      slotValues: { mix: 61 },
+    });
+    await library.presets.delete(preset.id);
+    const { id } = await library.presets.create({ collectionId: collection.id, name: 'Swell' });
+    await library.pedalMemory.assignSlot({ presetId: id, pedalSlot: 5, slotValues });
+    await restoreType('preset');
+    return (await library.presets.listByCollection(collection.id))
+      .map(({ name, pedalSlot }) => `${name} ${pedalSlot}`)
+      .sort();
+  }
+
+  test('loses its pedalSlot when the slot holds other values', async () => {
+    expect(await restoreAfterAssignment({ mix: 1 })).toEqual(['Slapback null', 'Swell 5']);
+  });
+
+  test('keeps its pedalSlot when the slot holds the same values', async () => {
+    expect(await restoreAfterAssignment({ mix: 61 })).toEqual(['Slapback 5', 'Swell 5']);
+  });
+});

@@ -129,14 +129,47 @@ test('brings back what was deleted since, with its later edits, on every device'
   expect(await getPresetName(tablet)).toBe('Newer');
 });
 
+test('brings back a preset that was moved to a collection that was then deleted', async () => {
+  const text = await exportText(phone);
+  const { id } = await phone.library.collections.create({ ...seeded.collection, name: 'Later' });
+  await phone.library.presets.moveToCollection(seeded.preset.id, id);
+  await phone.library.collections.delete(id);
+  await importText(phone, text);
+  expect(await getPresetName(phone)).toBe('Slapback');
+});
+
 test('pushes imported records', async () => {
   await importText(tablet, await exportText(phone));
   await tablet.sync();
   expect(account.listRecords()).toHaveLength(5);
 });
 
+test('clears the pedalSlot of an imported preset whose slot holds another preset', async () => {
+  const assignSlot = (presetId, mix) =>
+    phone.library.pedalMemory.assignSlot({ presetId, pedalSlot: 5, slotValues: { mix } });
+  await assignSlot(seeded.preset.id, 61);
+  const text = await exportText(phone);
+  const copy = await phone.library.presets.duplicate(seeded.preset.id);
+  await phone.library.presets.delete(seeded.preset.id);
+  await assignSlot(copy.id, 1);
+  await importText(phone, text);
+  expect((await phone.library.presets.get(seeded.preset.id)).pedalSlot).toBeNull();
+});
+
+const indentJson = (text) => JSON.stringify(JSON.parse(text), null, 2);
+
+test.each([
+  ['a byte order mark', (text) => `\ufeff${text}`],
+  ['CRLF line ends', (text) => text.replaceAll('\n', '\r\n')],
+  ['indentation', indentJson],
+])('imports a file with %s', async (_, transform) => {
+  expect((await importText(tablet, transform(await exportText(phone)))).added).toBe(5);
+});
+
 test.each([
   ['truncated', 'cut in half', (text) => text.slice(0, text.length / 2)],
+  ['truncated', 'indented and cut', (text) => indentJson(text).slice(0, 500)],
+  ['damaged', 'indented and missing a comma', (text) => indentJson(text).replace('],', ']')],
   ['foreign', 'other JSON', () => '{"presets":[]}'],
   ['foreign', 'plain text', () => 'hello'],
   ['foreign', 'empty', () => ''],

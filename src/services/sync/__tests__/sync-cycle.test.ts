@@ -139,6 +139,32 @@ describe('conflicts', () => {
     expect([await getPresetName(phone), await phone.listTrash()]).toEqual(['Tablet', []]);
   });
 
+  test('lists the losing edit of two devices that started from one database file', async () => {
+    const clone = await createSyncDevice('clone', account, phone.connection.exportFile());
+    await renamePreset(phone, 'Phone', 1000);
+    await renamePreset(clone, 'Clone', 2000);
+    await syncInOrder(phone, clone, phone);
+    expect(await phone.listTrash()).toMatchObject([{ record: { name: 'Phone' } }]);
+  });
+
+  test('restoring a losing edit forgets slotValues that the two versions disagree on', async () => {
+    const assignSlot = ({ library }, mix) =>
+      library.pedalMemory.assignSlot({
+        presetId: seeded.preset.id,
+        pedalSlot: 5,
+        slotValues: { mix },
+      });
+    await assignSlot(phone, 1);
+    tablet.time += 1000;
+    await assignSlot(tablet, 2);
+    await syncInOrder(tablet, phone);
+    await phone.restore((await phone.listTrash())[0]);
+    expect(await phone.library.presets.get(seeded.preset.id)).toMatchObject({
+      pedalSlot: 5,
+      slotValues: null,
+    });
+  });
+
   test('restoring a losing edit syncs it and lists the replaced version', async () => {
     await renamePreset(phone, 'Phone', 1000);
     await renamePreset(tablet, 'Tablet', 2000);

@@ -21,6 +21,9 @@ function decodeBlob(value: SqlValue): SqlValue {
  */
 export async function openSqliteConnection(fileName: string): Promise<SqliteConnection> {
   const connection = await openConnection(fileName);
+  // File access is slow in a browser, where only one tab can open the database anyway.
+  await connection.executeSql('pragma locking_mode = exclusive', []);
+  await connection.executeSql('pragma synchronous = off', []);
   return {
     ...connection,
     async executeSql(sql, params) {

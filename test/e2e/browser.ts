@@ -13,7 +13,7 @@ export const LAUNCH_OPTIONS = {
     process.env.CHROMIUM_PATH ??
     execSync('command -v chromium || command -v chromium-browser', { encoding: 'utf8' }).trim(),
   // Skia needs WebGL, which headless Chromium offers only in software.
-  args: ['--enable-unsafe-swiftshader', '--disable-quic'],
+  args: ['--enable-unsafe-swiftshader', '--disable-gpu-compositing', '--disable-quic'],
 };
 
 /** Opens the dev entry at `path`, starting from the demo or from a fresh install. */

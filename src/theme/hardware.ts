@@ -65,7 +65,7 @@ export const screenPalette: PanelPalette = {
   knob: knobFinishes.black,
 };
 
-const MIN_ARC_CONTRAST = 2.1;
+const MIN_ARC_CONTRAST = 2.25;
 /** From this contrast with white, a slightly deeper enclosure looks better than black print. */
 const MIN_DEEPENED_CONTRAST = 3.6;
 

@@ -90,14 +90,11 @@ test('recently deleted', async ({ page }) => {
 
 test('sync status', async ({ page }) => {
   const captureStatus = async (title, name) => {
-    await page.getByText(title).scrollIntoViewIfNeeded();
+    await page.getByText(title).evaluate((element) => element.scrollIntoView({ block: 'center' }));
     await captureScreen(page, name);
   };
   await openApp(page, '/settings');
   await captureStatus('Up to date', 'sync-up-to-date');
-
-  await editOnTablet(page, { 'preset.glass-loop': { values: null } });
-  await captureStatus('1 item can’t sync yet', 'sync-unreadable-record');
 
   await page.evaluate(() => devEnvironment.syncStore.setSignedIn(false));
   await captureStatus('Not signed in to iCloud', 'sync-signed-out');
@@ -108,8 +105,11 @@ test('sync status', async ({ page }) => {
   });
   await captureStatus('Offline', 'sync-offline');
 
+  await page.evaluate(() => devEnvironment.syncStore.setOffline(false));
+  await editOnTablet(page, { 'preset.glass-loop': { values: null } });
+  await captureStatus('1 item can’t sync yet', 'sync-unreadable-record');
+
   await page.evaluate(() => {
-    devEnvironment.syncStore.setOffline(false);
     devEnvironment.syncStore.account.deleteZone({ isByUser: true });
     devEnvironment.syncStore.account.setQuotaExceeded(true);
   });
@@ -120,4 +120,10 @@ test('sync status', async ({ page }) => {
   await captureScreen(page, 'sync-confirm-upload');
   await getControl(page, 'Upload and sync').tap();
   await captureStatus('iCloud is full', 'sync-full');
+
+  await page.evaluate(() => {
+    const { syncStore } = devEnvironment;
+    syncStore.setAccount(new syncStore.account.constructor('account-2'));
+  });
+  await captureStatus('Different iCloud account', 'sync-different-account');
 });

@@ -12,6 +12,11 @@ import { Button, Card, Icon, Notice, showConfirmation, Text } from '../ui';
 import { TONES } from '../ui/tones';
 import { describeSyncStatus } from './sync-texts';
 
+/** Sync is paused, and what is known about the previous iCloud data no longer applies. */
+function needsConsent(state: SyncState): boolean {
+  return state === 'accountChanged' || state === 'zoneDeletedByUser';
+}
+
 export function SyncStatusCard(): ReactElement {
   const { sync, services } = useRuntime();
   const status = useStore(sync.store);
@@ -34,7 +39,7 @@ export function SyncStatusCard(): ReactElement {
           </Text>
         </View>
       </View>
-      {status.invalidCount > 0 && (
+      {status.invalidCount > 0 && !needsConsent(status.state) && (
         <Notice
           title={`${formatCount(status.invalidCount, 'item')} can’t sync yet`}
           message="iCloud has changes that this version of Stompbook can’t read. They stay untouched until you update the app."
@@ -67,7 +72,7 @@ function SyncButton({ state }: { state: SyncState }): ReactElement {
       />
     );
   }
-  if (state === 'accountChanged' || state === 'zoneDeletedByUser') {
+  if (needsConsent(state)) {
     return <Button variant="tinted" label="Resume sync…" onPress={confirmUpload} />;
   }
   return (

@@ -29,7 +29,7 @@ export interface Backup {
 }
 
 const START_PATTERN = new RegExp(`^\\{\\s*"format":\\s*"${BACKUP_FORMAT}"`);
-const END_PATTERN = /\]\s+\}\s*\}$/;
+const END_PATTERN = /\]\s*\}\s*\}$/;
 
 const headerSchema = z.object({ format: z.literal(BACKUP_FORMAT), formatVersion: z.int().min(1) });
 

@@ -2,6 +2,7 @@ import { test } from '@playwright/test';
 
 import { getControl, openApp } from '../e2e/browser';
 import { captureScreen } from './capture';
+import { executeSqlWhenIdle } from './execute-sql';
 
 async function openEditor(page, presetId) {
   await openApp(page, `/preset/${presetId}`);
@@ -20,6 +21,7 @@ async function openParamSheet(page, paramKey) {
 
 test('faceplate and parameter sheet', async ({ page }) => {
   await openEditor(page, 'worn-tape-slap');
+  await getControl(page, 'Open Studio Slap').waitFor();
   await captureScreen(page, 'editor-timeline');
   await openParamSheet(page, 'mix');
   await page.getByLabel('Exact value').fill('300');
@@ -70,8 +72,10 @@ test('conflict and unset parameters', async ({ page }) => {
   await page.getByText('Plate', { exact: true }).tap();
   await getControl(page, 'Preset menu').tap();
   await captureScreen(page, 'editor-menu');
-  await page.evaluate(`devEnvironment.services.openDatabase().then((connection) =>
-    connection.executeSql("update presets set param_values = ? where id = 'wide-hall'", ['{"type":1,"mix":40}']))`);
+  await executeSqlWhenIdle(
+    page,
+    `update presets set param_values = '{"type":1,"mix":40}' where id = 'wide-hall'`,
+  );
   await openEditor(page, 'wide-hall');
   await captureScreen(page, 'editor-conflict');
   await getControl(page, 'Use newer').tap();
@@ -82,10 +86,7 @@ test('deleted preset and missing profile', async ({ page }) => {
   await openApp(page, '/preset/deleted');
   await getControl(page, 'Back to Library').waitFor();
   await captureScreen(page, 'editor-deleted');
-  await page.evaluate(async () => {
-    const connection = await devEnvironment.services.openDatabase();
-    await connection.executeSql("update pedals set profile_id = 'unknown' where id = 'bigsky'", []);
-  });
+  await executeSqlWhenIdle(page, "update pedals set profile_id = 'unknown' where id = 'bigsky'");
   await openApp(page, '/preset/wide-hall');
   await page.getByText('This pedal’s profile is missing').waitFor();
   await captureScreen(page, 'editor-missing-profile');

@@ -2,6 +2,7 @@ import { test } from '@playwright/test';
 
 import { getControl, openApp } from '../e2e/browser';
 import { captureScreen } from './capture';
+import { executeSqlWhenIdle } from './execute-sql';
 
 const LONG_NAME =
   'The Very Long Farewell Tour Board With Every Pedal We Own and Two Spare Cables 2';
@@ -23,6 +24,7 @@ test('fresh install', async ({ page }) => {
 
 test('rigs', async ({ page }) => {
   await openApp(page, '/');
+  await getControl(page, /^Touring Board/).waitFor();
   await captureScreen(page, 'library-rigs');
   await getControl(page, /^Touring Board/).tap();
   await getControl(page, 'Rig options').waitFor();
@@ -68,8 +70,10 @@ test('projects and collections', async ({ page }) => {
 test('search', async ({ page }) => {
   await openApp(page, '/search');
   await getControl(page, 'Search', 'searchbox').fill('ambient');
+  await getControl(page, /^Glass Loop/).waitFor();
   await captureScreen(page, 'library-search');
   await getControl(page, 'Search', 'searchbox').fill('bagpipes');
+  await page.getByText('No preset matches').waitFor();
   await captureScreen(page, 'library-search-empty');
 });
 
@@ -81,9 +85,9 @@ test('deleted record', async ({ page }) => {
 test('failed query and startup error', async ({ page }) => {
   await openApp(page, '/');
   await getControl(page, /^Touring Board/).waitFor();
+  await executeSqlWhenIdle(page, 'pragma user_version = 999');
   await page.evaluate(async () => {
     const connection = await devEnvironment.services.openDatabase();
-    await connection.executeSql('pragma user_version = 999', []);
     connection.executeSql = () => Promise.reject(new Error('disk I/O error'));
   });
   await getControl(page, /^Touring Board/).tap();

@@ -1,5 +1,6 @@
 import { type ReactElement, useState } from 'react';
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useStore } from 'zustand';
 
 import { Faceplate } from '@/src/components/controls/Faceplate';
@@ -20,6 +21,7 @@ const MIN_SIDE_BY_SIDE_CARDS_WIDTH = 640;
 interface EditorBodyProps {
   editor: Editor;
   hasTwoColumns: boolean;
+  sidebarWidth: number;
   onSelectPreset: (presetId: string) => void;
 }
 
@@ -27,9 +29,13 @@ interface EditorBodyProps {
 export function EditorBody({
   editor,
   hasTwoColumns,
+  sidebarWidth,
   onSelectPreset,
 }: EditorBodyProps): ReactElement {
   const { width: windowWidth } = useWindowDimensions();
+  const insets = useSafeAreaInsets();
+  // A canvas redraws later than its labels, so a wrong width in the first render would show.
+  const expectedWidth = windowWidth - insets.left - insets.right - sidebarWidth;
   const [measuredWidth, setMeasuredWidth] = useState<number | null>(null);
   const layout = useEditorLayout(editor);
   const hasSound = useStore(editor.store, ({ draft }) => !isSlotOnly(draft.history.present));
@@ -37,7 +43,7 @@ export function EditorBody({
 
   const sections = hasSound ? layout.sections : [];
   const isSplit = hasTwoColumns && sections.length > 0;
-  const columnWidth = Math.floor((measuredWidth ?? windowWidth) / (isSplit ? 2 : 1));
+  const columnWidth = Math.floor((measuredWidth ?? expectedWidth) / (isSplit ? 2 : 1));
 
   const frontPanel = (
     <View style={styles.frontPanel}>

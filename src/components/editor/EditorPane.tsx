@@ -19,6 +19,8 @@ interface EditorPaneProps {
   onSelectPreset: (presetId: string) => void;
   /** The Editor is the whole route: it sets the native header, and can use two columns. */
   isFullScreen?: boolean;
+  /** The width of the list beside the pane. */
+  sidebarWidth?: number;
 }
 
 type SessionViewProps = Omit<EditorPaneProps, 'presetId'> & { session: EditorSession };
@@ -59,6 +61,7 @@ function EditorView({
   profile,
   onSelectPreset,
   isFullScreen = false,
+  sidebarWidth = 0,
 }: SessionViewProps & { profile: Profile }): ReactElement {
   const editor = useEditor(session, profile);
   const isWide = useIsWideLayout();
@@ -69,6 +72,7 @@ function EditorView({
       <EditorBody
         editor={editor}
         hasTwoColumns={isFullScreen && isWide}
+        sidebarWidth={sidebarWidth}
         onSelectPreset={onSelectPreset}
       />
       <LockedProfileBar profile={editor.pedal.profile} />

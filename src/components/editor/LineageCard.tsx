@@ -21,7 +21,7 @@ interface LineageCardProps {
 /** The parent chain, oldest first, and what this preset changes in its parent. */
 export function LineageCard({ editor, onSelectPreset, style }: LineageCardProps): ReactElement {
   const content = useStore(editor.store, ({ draft }) => draft.history.committed);
-  const ancestors = useAncestors(editor.presetId).data ?? [];
+  const { data: ancestors = [], isSuccess } = useAncestors(editor.presetId);
   const [parent] = ancestors;
   const hasSound = !isSlotOnly(content);
   const differences =
@@ -32,7 +32,7 @@ export function LineageCard({ editor, onSelectPreset, style }: LineageCardProps)
   return (
     <Card style={[styles.card, style]}>
       <SectionHeader title="Lineage" />
-      {parent ? (
+      {parent && (
         <View>
           {[...ancestors].reverse().map((ancestor, index) => (
             <Touchable
@@ -63,7 +63,8 @@ export function LineageCard({ editor, onSelectPreset, style }: LineageCardProps)
             <DifferenceRow key={difference.param.key} {...difference} />
           ))}
         </View>
-      ) : (
+      )}
+      {isSuccess && !parent && (
         <Text color={colors.textSecondary}>
           An original. Duplicate it, and the copy shows what it changed.
         </Text>

@@ -73,6 +73,7 @@ export function CollectionDetail(content: CollectionContent): ReactElement {
             <View style={styles.fill}>
               <EditorPane
                 presetId={selectedPreset.id}
+                sidebarWidth={LIST_PANE_WIDTH}
                 // An ancestor can be in another collection.
                 onSelectPreset={(presetId) =>
                   presets.some(({ id }) => id === presetId)

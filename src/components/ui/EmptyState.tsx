@@ -49,7 +49,13 @@ export function EmptyState({
         <Text color={colors.textSecondary} style={styles.centered}>
           {message}
         </Text>
-        {action && <Button variant="primary" style={!isShort && styles.action} {...action} />}
+        {action && (
+          <Button
+            variant="primary"
+            style={isShort ? styles.shortAction : styles.action}
+            {...action}
+          />
+        )}
         {children}
       </View>
     </ScrollView>
@@ -72,5 +78,6 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
   },
   centered: { textAlign: 'center' },
+  shortAction: { marginTop: spacing.xs },
   action: { marginTop: spacing.md },
 });

@@ -179,6 +179,7 @@ const styles = StyleSheet.create({
   centeredFrame: { justifyContent: 'center', alignItems: 'center' },
   sheet: {
     flexShrink: 1,
+    overflow: 'hidden',
     backgroundColor: colors.sheet,
     borderTopLeftRadius: radii.sheet,
     borderTopRightRadius: radii.sheet,

@@ -121,3 +121,12 @@ test('profile builder', async ({ page }) => {
   await expect(page.getByText('Leave without saving?')).toBeVisible();
   await captureScreen(page, 'builder-leave');
 });
+
+test('profile builder after an app kill', async ({ page }) => {
+  const path = '/profile-builder?copyId=chase-bliss-mood-mkii';
+  await openApp(page, path);
+  await getControl(page, 'Model', 'textbox').fill('My MOOD');
+  await openApp(page, path);
+  await getControl(page, 'Start over').waitFor();
+  await captureScreen(page, 'builder-restored');
+});

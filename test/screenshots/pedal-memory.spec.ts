@@ -1,4 +1,4 @@
-import { test } from '@playwright/test';
+import { expect, test } from '@playwright/test';
 
 import { getControl, openApp } from '../e2e/browser';
 import { captureScreen } from './capture';
@@ -99,4 +99,60 @@ test('capture, resume and restore', async ({ page }) => {
   await tapControl(page, 'Compare again');
   await tapControl(page, /^Overwrite/);
   await captureWhenShown(page, 'Each one was read back', 'restore-done');
+});
+
+test('a locked pedal', async ({ page }) => {
+  await openApp(page, '/collection/sunday-set');
+  await page.evaluate('devEnvironment.clock.offsetMs = 15 * 24 * 3600 * 1000');
+  await tapControl(page, 'Collection options');
+  await tapControl(page, 'Capture All Presets');
+  await tapControl(page, 'Start capture');
+  await captureWhenShown(page, 'is locked', 'locked');
+});
+
+test('two pedals of one model on a connection', async ({ page }) => {
+  await openApp(page, '/rig/touring-board');
+  await tapControl(page, 'Add pedal');
+  await page.getByRole('searchbox').filter({ visible: true }).fill('timeline');
+  await tapControl(page, /^TimeLine Delay/);
+  await tapControl(page, 'TimeLine connection: Not connected');
+  await tapControl(page, /^WIDI Jack/, 'radio');
+  await page
+    .getByText(/^Connected/)
+    .last()
+    .waitFor();
+
+  await openApp(page, '/preset/worn-tape-slap');
+  await tapControl(page, 'Read from Pedal');
+  await captureWhenShown(page, 'shares this connection', 'shared-read');
+  await tapControl(page, 'Close');
+  await tapControl(page, 'Save on Pedal');
+  await tapControl(page, /^Slot 5 /, 'radio');
+  await captureWhenShown(page, 'shares this connection', 'shared-store');
+  await tapControl(page, 'Overwrite 02B');
+  await captureWhenShown(page, 'shares this channel', 'shared-channel');
+});
+
+test('a restore with an omitted preset and a failed slot', async ({ page }) => {
+  await openApp(page, '/collection/movement');
+  await setFaults(page, 'mobius', { remainingDumpCount: 6 });
+  await tapControl(page, 'Capture All Presets');
+  await tapControl(page, 'Start capture');
+  await tapControl(page, 'Show presets');
+  await tapControl(page, /^Options for AMBER/);
+  await tapControl(page, 'Duplicate');
+
+  await setFaults(page, 'mobius', { remainingDumpCount: Infinity });
+  await page.evaluate(() => {
+    const { mobius } = globalThis.devEnvironment.pedalboard.pedals;
+    mobius.eraseSlots();
+    mobius.faultySlots.add(2);
+  });
+  await tapControl(page, 'Collection options');
+  await tapControl(page, 'Restore to Pedal');
+  await tapControl(page, 'Compare with pedal');
+  await expect(getControl(page, /^Overwrite/)).toBeEnabled();
+  await captureWhenShown(page, 'won’t be restored', 'restore-omitted');
+  await tapControl(page, /^Overwrite/);
+  await captureWhenShown(page, 'could not be restored', 'restore-failed-slot');
 });

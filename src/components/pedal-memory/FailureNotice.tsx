@@ -10,6 +10,8 @@ import { showConnectionSheet } from '../connection/ConnectionSheet';
 import { showPaywall } from '../paywall/show-paywall';
 import { describeFailure } from './failure-texts';
 
+const CONNECTION_FAILURES: TransferFailure[] = ['unassigned', 'disconnected', 'shared-destination'];
+
 interface FailureNoticeProps {
   pedal: PedalTarget;
   failure: TransferFailure;
@@ -28,7 +30,7 @@ export function FailureNotice({ pedal, failure }: FailureNoticeProps): ReactElem
       {failure === 'locked' && (
         <Button label={`Unlock ${model}`} onPress={() => showPaywall(profileId)} />
       )}
-      {(failure === 'unassigned' || failure === 'disconnected') && (
+      {CONNECTION_FAILURES.includes(failure) && (
         <Button label="Check connection" onPress={() => reportFailure(openConnectionSheet)} />
       )}
     </Notice>

@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 
-import { Notice, Sheet, Text } from '@/src/components/ui';
+import { Button, Notice, Sheet, Text } from '@/src/components/ui';
 import { canUseSysEx } from '@/src/domain/pedal-memory/preset-messages';
 import { formatSlotLabel } from '@/src/domain/profiles/slots';
 import { useSlotConflicts } from '@/src/hooks/pedal-memory/use-slot-conflicts';
 import { usePedalTargets } from '@/src/hooks/use-pedals';
 import { colors } from '@/src/theme';
 
+import { ButtonPair } from './ButtonPair';
 import type { PedalSheetProps } from './show-pedal-sheet';
 import { SlotConflictNotice } from './SlotConflictNotice';
 import { SlotDisplay } from './SlotDisplay';
-import { StepButton } from './StepButton';
 
 interface OverwriteConfirmationProps extends PedalSheetProps {
   preset: { id: string; name: string };
@@ -40,23 +40,25 @@ export function OverwriteConfirmation({
       closeLabel="Cancel"
       onClose={onClose}
       footer={
-        <>
-          <StepButton
-            variant="primary"
-            label={`Overwrite ${slotLabel}`}
-            isBusy={isBusy || conflicts.isPending}
-            onPress={onConfirm}
-          />
-          <StepButton label="Choose another slot" onPress={onBack} />
-        </>
+        <ButtonPair
+          primary={
+            <Button
+              variant="primary"
+              label={`Overwrite ${slotLabel}`}
+              isBusy={isBusy || conflicts.isPending}
+              onPress={onConfirm}
+            />
+          }
+          secondary={<Button label="Choose another slot" onPress={onBack} />}
+        />
       }
     >
       <SlotDisplay profile={profile} pedalSlot={pedalSlot} name={preset.name} />
       <Text color={colors.textSecondary}>
         {isReadable
-          ? 'What the slot holds now is copied to your library first.'
+          ? 'What the slot holds now is copied to “Replaced on pedal” first.'
           : `What the slot holds now can’t be read from ${profile.model}, so it will be lost.`}{' '}
-        Your edits are saved to the library too.
+        Your edits are saved to the library.
       </Text>
       {usesSysEx && !isReadable && (
         <Notice

@@ -5,8 +5,8 @@ import { Button } from '@/src/components/ui';
 const ENABLE_DELAY_MS = 350;
 
 /**
- * A button that appears where the previous step was tapped. It starts disabled, so that the second
- * tap of a double tap cannot confirm an overwrite, or stop the transfer that the first one started.
+ * A button that replaces another one in a sheet that stays open. It starts disabled, so that a
+ * double tap cannot start a transfer and stop it, or stop one and start it again.
  */
 export function StepButton(props: ComponentProps<typeof Button>): ReactElement {
   const { label, disabled } = props;

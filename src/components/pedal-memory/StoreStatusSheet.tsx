@@ -6,6 +6,7 @@ import type { PresetStore } from '@/src/hooks/pedal-memory/use-store-preset';
 import { colors } from '@/src/theme';
 
 import { BusyRow } from './BusyRow';
+import { ButtonPair } from './ButtonPair';
 import { FailureNotice } from './FailureNotice';
 import type { PedalSheetProps } from './show-pedal-sheet';
 import { SlotDisplay } from './SlotDisplay';
@@ -76,16 +77,20 @@ function renderParts({
         </>
       ),
       footer: (
-        <>
-          <StepButton
-            variant="primary"
-            label="Try again"
-            onPress={() => startStore(store.isOneWay)}
-          />
-          {mayBeOneWay && (
-            <StepButton label="Save with one cable" onPress={() => startStore(true)} />
-          )}
-        </>
+        <ButtonPair
+          primary={
+            <StepButton
+              variant="primary"
+              label="Try again"
+              onPress={() => startStore(store.isOneWay)}
+            />
+          }
+          secondary={
+            mayBeOneWay ? (
+              <StepButton label="Save with one cable" onPress={() => startStore(true)} />
+            ) : null
+          }
+        />
       ),
     };
   }
@@ -94,10 +99,10 @@ function renderParts({
     return {
       content: <Notice tone="accent" icon="hand-left" {...texts} />,
       footer: (
-        <>
-          <Button variant="primary" label={confirmLabel} onPress={prompt.confirm} />
-          <Button label="Cancel" onPress={store.cancel} />
-        </>
+        <ButtonPair
+          primary={<Button variant="primary" label={confirmLabel} onPress={prompt.confirm} />}
+          secondary={<Button label="Cancel" onPress={store.cancel} />}
+        />
       ),
     };
   }

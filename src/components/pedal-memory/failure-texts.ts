@@ -42,7 +42,7 @@ export function describeFailure(
     case 'shared-channel':
       return {
         title: 'Another pedal shares this channel',
-        message: `It could overwrite a preset too. Give ${model} a MIDI channel of its own first.`,
+        message: `It could overwrite a preset too. Give ${model} its own MIDI channel first, on the pedal and under “Channel and timing” in its rig.`,
       };
     case 'backgrounded':
       return {

@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Button, FieldError, Sheet, showConfirmation } from '@/src/components/ui';
+import { Button, confirmDiscard, FieldError, Sheet } from '@/src/components/ui';
 import { spacing } from '@/src/theme';
 
 import { FormBody } from './FormParts';
@@ -21,16 +21,7 @@ interface FormSheetProps {
 export function FormSheet(props: FormSheetProps): ReactElement {
   const { title, submitLabel, hasChanges, hasErrors, onSubmit, onClose, children } = props;
   const requestClose = async (): Promise<void> => {
-    const canClose =
-      !hasChanges ||
-      (await showConfirmation({
-        title: 'Discard these changes?',
-        message: 'The rest of the profile stays as it is.',
-        confirmLabel: 'Discard',
-        cancelLabel: 'Keep editing',
-        isDestructive: true,
-      }));
-    if (canClose) onClose();
+    if (!hasChanges || (await confirmDiscard('The rest of the profile stays as it is.'))) onClose();
   };
   return (
     <Sheet

@@ -94,7 +94,7 @@ export function ProfileBuilder({
   };
 
   const restoredNotice = isRestored && (
-    <Notice tone="neutral" icon="time" title="Your unsaved changes are back">
+    <Notice tone="accent" icon="time" title="Your unsaved changes are back">
       <Button label="Start over" onPress={startOver} />
     </Notice>
   );

@@ -6,7 +6,7 @@ import { runTransfer, type TransferContext } from './pedal-link';
 import { isSysExUsable, runMemoryTransfer } from './run-memory-transfer';
 import { runStoreProcedure, runVerifiedStore, type StoreCallbacks } from './store-procedures';
 
-export interface StoreRequest extends StoreCallbacks {
+interface StoreRequest extends StoreCallbacks {
   presetId: string;
   pedalSlot: number;
   /** The pedal cannot answer, so nothing is read before or after the store. */

@@ -1,6 +1,6 @@
 const { expo } = require('../app.json');
 
-const { name, slug, version, scheme, userInterfaceStyle, backgroundColor } = expo;
+const { name, slug, version, scheme, userInterfaceStyle, backgroundColor, updates } = expo;
 
 module.exports = {
   name,
@@ -9,6 +9,7 @@ module.exports = {
   scheme,
   userInterfaceStyle,
   backgroundColor,
+  updates,
   web: { output: 'single' },
   experiments: { reactCompiler: expo.experiments.reactCompiler },
 };

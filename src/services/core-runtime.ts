@@ -9,7 +9,7 @@ import { createSaveModeGuard, guardSlotWrite } from './pedal-memory/output-guard
 import { SaveModeMarks } from './pedal-memory/save-mode-marks';
 import type { Services } from './services';
 
-export type CoreServices = Pick<Services, 'openDatabase' | 'midiPort' | 'clock' | 'createId'>;
+type CoreServices = Pick<Services, 'openDatabase' | 'midiPort' | 'clock' | 'createId'>;
 
 /** The library and the MIDI path, on which every feature builds. It imports no React Native. */
 export interface CoreRuntime {

@@ -4,10 +4,10 @@ import { z } from 'zod';
 import {
   Button,
   CardGroup,
+  confirmDiscard,
   FieldError,
   ListRow,
   Sheet,
-  showConfirmation,
   showOverlay,
   SwitchRow,
   Text,
@@ -80,16 +80,7 @@ function DetailsSheet({ editor, onClose }: { editor: Editor; onClose: () => void
     onClose();
   };
   const cancelForm = async (): Promise<void> => {
-    const canClose =
-      !isEdited ||
-      (await showConfirmation({
-        title: 'Discard these details?',
-        message: 'What you changed here has not been applied to the preset.',
-        confirmLabel: 'Discard',
-        cancelLabel: 'Keep editing',
-        isDestructive: true,
-      }));
-    if (canClose) onClose();
+    if (!isEdited || (await confirmDiscard('The preset’s details stay as they were.'))) onClose();
   };
 
   return (

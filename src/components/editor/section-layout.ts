@@ -11,7 +11,7 @@ export interface PositionedPanel {
   layout: PanelLayout;
 }
 
-export interface PositionedSection extends LayoutSection {
+interface PositionedSection extends LayoutSection {
   top: number;
   panels: PositionedPanel[];
 }

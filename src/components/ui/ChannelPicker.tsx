@@ -5,7 +5,7 @@ import { spacing } from '@/src/theme';
 
 import { Chip } from './Chip';
 
-export const MIDI_CHANNELS = Array.from({ length: 16 }, (_, index) => index + 1);
+const MIDI_CHANNELS = Array.from({ length: 16 }, (_, index) => index + 1);
 
 interface ChannelPickerProps {
   value: number;

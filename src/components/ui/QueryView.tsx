@@ -44,7 +44,7 @@ export function QueryView<Data>({
   return <LoadingState />;
 }
 
-export function LoadingState(): ReactElement {
+function LoadingState(): ReactElement {
   return <ActivityIndicator aria-label="Loading" color={colors.accent} style={styles.loading} />;
 }
 

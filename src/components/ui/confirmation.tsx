@@ -50,3 +50,14 @@ export function showConfirmation({
     if (!isShown) resolve(false);
   });
 }
+
+/** Asks before a form drops what was typed. Resolves to true when it may close. */
+export function confirmDiscard(message: string): Promise<boolean> {
+  return showConfirmation({
+    title: 'Discard these changes?',
+    message,
+    confirmLabel: 'Discard',
+    cancelLabel: 'Keep editing',
+    isDestructive: true,
+  });
+}

@@ -8,7 +8,7 @@ interface DisplayRange {
   decimalCount: number;
 }
 
-export type TypedValueResult = { value: number } | { error: string };
+type TypedValueResult = { value: number } | { error: string };
 
 export function getDisplayRange({ scale, center = 0, min, max }: ProfileParam): DisplayRange {
   return scale ?? { min: min - center, max: max - center, unit: '', decimalCount: 0 };

@@ -5,7 +5,7 @@ import type { MidiBytes } from '@/src/domain/midi/types';
 
 import type { Unsubscribe } from '../unsubscribe';
 
-export const MAX_LOG_ENTRY_COUNT = 2000;
+const MAX_LOG_ENTRY_COUNT = 2000;
 
 export interface MidiLogEntry {
   id: number;

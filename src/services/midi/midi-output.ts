@@ -18,7 +18,7 @@ export interface Reservation {
   release(): void;
 }
 
-export interface SendOptions {
+interface SendOptions {
   /** Identifies a control, whose newest waiting value replaces the older one. */
   coalesceKey?: string;
   reservation?: Reservation;

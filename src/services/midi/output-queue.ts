@@ -9,7 +9,7 @@ import { isSysEx } from '@/src/domain/midi/status';
 
 import type { MidiPort } from './midi-port';
 
-export interface OutputJob {
+interface OutputJob {
   schedule: MessageSchedule;
   /** A waiting job is replaced by a newer one with the same key. */
   coalesceKey?: string;

@@ -19,7 +19,7 @@ export function describeTrial(trialDaysLeft: number): string {
 function describeAccess(lifetime: boolean, trialDaysLeft: number): string {
   if (lifetime) return 'Every profile is yours, and each new one on its release.';
   if (trialDaysLeft === 0) return 'Your presets are safe. Only sending is locked.';
-  return 'Every profile is unlocked.';
+  return 'Full access until then.';
 }
 
 /** The state of the trial or of Lifetime, beside one pedal or a few that stand for the catalog. */

@@ -10,6 +10,8 @@ interface OfferCardProps {
   price: string | undefined;
   isLoading: boolean;
   isSelected: boolean;
+  /** A tile that shares a row with the other offers, on a short window. */
+  isCompact: boolean;
   onPress: () => void;
 }
 
@@ -19,6 +21,7 @@ export function OfferCard({
   price,
   isLoading,
   isSelected,
+  isCompact,
   onPress,
 }: OfferCardProps): ReactElement {
   return (
@@ -26,15 +29,17 @@ export function OfferCard({
       role="radio"
       aria-checked={isSelected}
       onPress={onPress}
-      style={[styles.card, isSelected && styles.selected]}
+      style={[styles.card, isCompact ? styles.tile : styles.row, isSelected && styles.selected]}
     >
-      <Icon
-        name={isSelected ? 'checkmark-circle' : 'ellipse-outline'}
-        size={24}
-        color={isSelected ? colors.accent : colors.outline}
-      />
-      <View style={styles.texts}>
-        <Text variant="headline">{title}</Text>
+      {!isCompact && (
+        <Icon
+          name={isSelected ? 'checkmark-circle' : 'ellipse-outline'}
+          size={24}
+          color={isSelected ? colors.accent : colors.outline}
+        />
+      )}
+      <View style={[styles.texts, !isCompact && styles.fill]}>
+        <Text variant={isCompact ? 'button' : 'headline'}>{title}</Text>
         <Text variant="caption" color={colors.textSecondary}>
           {detail}
         </Text>
@@ -54,10 +59,6 @@ export function OfferCard({
 
 const styles = StyleSheet.create({
   card: {
-    minHeight: 66,
-    flexDirection: 'row',
-    alignItems: 'center',
-    gap: spacing.md,
     paddingHorizontal: spacing.md,
     paddingVertical: spacing.gap,
     borderRadius: radii.card,
@@ -65,6 +66,9 @@ const styles = StyleSheet.create({
     borderColor: colors.raised,
     backgroundColor: colors.raised,
   },
+  row: { minHeight: 66, flexDirection: 'row', alignItems: 'center', gap: spacing.md },
+  tile: { flex: 1, alignItems: 'flex-start', justifyContent: 'space-between', gap: spacing.xs },
   selected: { borderColor: colors.accent, backgroundColor: colors.accentSurface },
-  texts: { flex: 1, gap: 2 },
+  texts: { gap: 2 },
+  fill: { flex: 1 },
 });

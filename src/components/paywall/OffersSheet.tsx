@@ -89,13 +89,14 @@ export function OffersSheet({
       <View
         role="radiogroup"
         aria-label="What to unlock"
-        style={[styles.offers, !isShort && styles.spacedOffers]}
+        style={[styles.offers, isShort ? styles.offerRow : styles.offerColumn]}
       >
         {offers.map((offer) => (
           <OfferCard
             key={offer.kind}
             {...offer}
             isLoading={prices.isLoading}
+            isCompact={isShort}
             isSelected={offer === selectedOffer}
             onPress={() => setSelectedKind(offer.kind)}
           />
@@ -117,7 +118,8 @@ function formatBuyLabel(productName: string, price: string | undefined): string 
 
 const styles = StyleSheet.create({
   offers: { gap: spacing.sm },
-  spacedOffers: { marginTop: 6, marginBottom: spacing.xs },
+  offerRow: { flexDirection: 'row' },
+  offerColumn: { marginTop: 6, marginBottom: spacing.xs },
   footnote: {
     flexDirection: 'row',
     alignItems: 'center',

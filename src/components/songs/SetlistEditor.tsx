@@ -9,6 +9,7 @@ import { formatCount } from '@/src/domain/text/counts';
 import { useRunningSet } from '@/src/hooks/live/use-live';
 import { useResolvedSetlist } from '@/src/hooks/songs/use-song-queries';
 import { reportFailure, useAction } from '@/src/hooks/use-action';
+import { useIsWideLayout } from '@/src/hooks/use-is-wide-layout';
 import { colors, spacing } from '@/src/theme';
 
 import { PreShowBadge } from '../live/PreShowBadge';
@@ -28,7 +29,7 @@ import { showRecordMenu } from './song-actions';
 import { summarizeNames } from './song-texts';
 
 /** Fits one line beside a row's two buttons on a small phone. */
-const SUMMARY_LENGTH = 23;
+const NARROW_SUMMARY_LENGTH = 23;
 
 export function SetlistEditor({ setlistId }: { setlistId: string }): ReactElement {
   return (
@@ -90,6 +91,7 @@ function SongList({
 }): ReactElement {
   const { setlists } = useRuntime().library;
   const { id, songs } = setlist;
+  const summaryLength = useIsWideLayout() ? undefined : NARROW_SUMMARY_LENGTH;
   const removeSong = useAction(async (index: number) => {
     const song = songs[index];
     if (!song) return;
@@ -115,7 +117,7 @@ function SongList({
       renderItem={({ song }, index) => (
         <ListRow
           title={song.name}
-          subtitle={summarizeNames(song.sections, 'No sections', SUMMARY_LENGTH)}
+          subtitle={summarizeNames(song.sections, 'No sections', summaryLength)}
           leading={<IndexTile index={index} />}
           onPress={() => router.navigate(`/song/${song.id}`)}
           controls={

@@ -1,5 +1,6 @@
 import { JetBrainsMono_400Regular } from '@expo-google-fonts/jetbrains-mono/400Regular';
 import { JetBrainsMono_700Bold } from '@expo-google-fonts/jetbrains-mono/700Bold';
+import Ionicons from '@expo/vector-icons/Ionicons';
 import { useFonts } from 'expo-font';
 import { ExpoRoot } from 'expo-router';
 import * as SplashScreen from 'expo-splash-screen';
@@ -16,7 +17,11 @@ const routes = require.context('../app');
 
 export function App({ services }: { services: Services }): ReactElement | null {
   const startup = useRuntimeStartup(services);
-  const [hasFonts, fontError] = useFonts({ JetBrainsMono_400Regular, JetBrainsMono_700Bold });
+  const [hasFonts, fontError] = useFonts({
+    JetBrainsMono_400Regular,
+    JetBrainsMono_700Bold,
+    ...Ionicons.font,
+  });
   const isLoading = startup.status === 'starting' || (!hasFonts && !fontError);
 
   useEffect(() => {

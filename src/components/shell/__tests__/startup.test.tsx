@@ -1,9 +1,12 @@
+import Ionicons from '@expo/vector-icons/Ionicons';
 import { fireEvent, render, renderHook, screen, waitFor } from '@testing-library/react-native';
 
 import { useRuntimeStartup } from '@/src/hooks/use-runtime-startup';
 import { createDevice } from '@/test/create-device';
 
 import { CrashScreen, StartupErrorScreen } from '../ErrorScreens';
+
+beforeAll(() => Ionicons.loadFont());
 
 async function failStartup(services) {
   const { result } = renderHook(() => useRuntimeStartup(services));

@@ -5,7 +5,7 @@ import { LAUNCH_OPTIONS, VIEWPORTS } from './test/e2e/browser';
 const PREVIEW_PORT = 8090;
 
 /** Set BASE_URL to test a running `npm run dev` instead of a fresh export. */
-const { BASE_URL } = process.env;
+const BASE_URL = process.env.BASE_URL;
 
 export default defineConfig({
   timeout: 240_000,

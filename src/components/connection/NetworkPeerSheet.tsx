@@ -1,7 +1,7 @@
 import { type ReactElement, useState } from 'react';
 import { z } from 'zod';
 
-import { Button, Sheet, TextField } from '@/src/components/ui';
+import { Button, getFormCloseProps, Sheet, TextField } from '@/src/components/ui';
 import {
   DEFAULT_CONTROL_PORT,
   type PeerAddress,
@@ -31,9 +31,7 @@ export function NetworkPeerSheet({ onSubmit, onClose }: NetworkPeerSheetProps): 
     <Sheet
       title="Add by address"
       subtitle="For a device that isn’t listed"
-      closeLabel="Cancel"
-      isDismissible={host === ''}
-      onClose={onClose}
+      {...getFormCloseProps(host !== '', onClose)}
       footer={<Button variant="primary" label="Connect" onPress={submitAddress} />}
     >
       <TextField

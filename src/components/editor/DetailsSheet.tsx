@@ -4,8 +4,8 @@ import { z } from 'zod';
 import {
   Button,
   CardGroup,
-  confirmDiscard,
   FieldError,
+  getFormCloseProps,
   ListRow,
   Sheet,
   showOverlay,
@@ -79,17 +79,12 @@ function DetailsSheet({ editor, onClose }: { editor: Editor; onClose: () => void
     );
     onClose();
   };
-  const cancelForm = async (): Promise<void> => {
-    if (!isEdited || (await confirmDiscard('The preset’s details stay as they were.'))) onClose();
-  };
 
   return (
     <>
       <Sheet
         title="Details"
-        closeLabel="Cancel"
-        isDismissible={!isEdited}
-        onClose={cancelForm}
+        {...getFormCloseProps(isEdited, onClose)}
         footer={<Button variant="primary" label="Apply" onPress={submitForm} />}
       >
         <TextField

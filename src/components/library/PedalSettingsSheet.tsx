@@ -14,7 +14,15 @@ import { useAction } from '@/src/hooks/use-action';
 import { useProfile } from '@/src/hooks/use-pedals';
 import { colors } from '@/src/theme';
 
-import { Button, ChannelPicker, SectionHeader, Sheet, Text, TextField } from '../ui';
+import {
+  Button,
+  ChannelPicker,
+  getFormCloseProps,
+  SectionHeader,
+  Sheet,
+  Text,
+  TextField,
+} from '../ui';
 import { getPedalName } from './pedal-name';
 
 const TIMING_LABELS: Record<TimingField, string> = {
@@ -42,6 +50,7 @@ export function PedalSettingsSheet({ pedal, onClose }: PedalSettingsSheetProps):
     ...editedTexts,
   };
   const { timing, errors } = parseTimingTexts(texts);
+  const isEdited = midiChannel !== pedal.midiChannel || Object.keys(editedTexts).length > 0;
   const profileTiming = profile ? getProfileTiming(profile) : DEFAULT_TIMING;
   const save = useAction(async () => {
     await library.pedals.update(pedal.id, { midiChannel, timing });
@@ -55,9 +64,7 @@ export function PedalSettingsSheet({ pedal, onClose }: PedalSettingsSheetProps):
   return (
     <Sheet
       title={getPedalName(profile)}
-      closeLabel="Cancel"
-      isDismissible={midiChannel === pedal.midiChannel && Object.keys(editedTexts).length === 0}
-      onClose={onClose}
+      {...getFormCloseProps(isEdited, onClose)}
       footer={<Button variant="primary" label="Save" onPress={submit} />}
     >
       <SectionHeader title="MIDI channel" />

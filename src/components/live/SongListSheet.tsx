@@ -5,9 +5,8 @@ import { findSongStepIndex } from '@/src/domain/live/live-plan';
 import type { RunningSet } from '@/src/services/live/live-session';
 
 import { IndexTile } from '../songs/IndexTile';
-import { SheetList } from '../songs/SheetList';
 import { summarizeNames } from '../songs/song-texts';
-import { ListRow, Sheet } from '../ui';
+import { CardList, ListRow, Sheet } from '../ui';
 
 /** The played songs that stay in view above the current one. */
 const CONTEXT_SONG_COUNT = 2;
@@ -28,7 +27,9 @@ export function SongListSheet({
   };
   return (
     <Sheet title="Jump to a song" closeLabel="Close" hasOwnScroll onClose={onClose}>
-      <SheetList
+      <CardList
+        isInSheet
+        getKey={(_, songIndex) => String(songIndex)}
         items={plan.setlist.songs}
         initialIndex={Math.max(0, step.songIndex - CONTEXT_SONG_COUNT)}
         renderItem={({ name, sections }, songIndex) => (

@@ -2,7 +2,7 @@ import { router } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 import { StyleSheet } from 'react-native';
 
-import { Button, Notice, Sheet, Text, TextField } from '@/src/components/ui';
+import { Button, getFormCloseProps, Notice, Sheet, Text, TextField } from '@/src/components/ui';
 import { useRuntime } from '@/src/context/RuntimeProvider';
 import { nameSchema } from '@/src/domain/library/input-schemas';
 import { MAX_CAPTURE_NAME_LENGTH } from '@/src/domain/pedal-memory/capture-name';
@@ -114,9 +114,7 @@ export function CaptureSheet(props: CaptureSheetProps): ReactElement {
   return (
     <Sheet
       title={TITLE}
-      closeLabel="Cancel"
-      isDismissible={name === initialName}
-      onClose={onClose}
+      {...getFormCloseProps(name !== initialName, onClose)}
       footer={
         <Button
           variant="primary"

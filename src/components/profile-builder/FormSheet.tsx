@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 
-import { Button, confirmDiscard, FieldError, Sheet } from '@/src/components/ui';
+import { Button, FieldError, getFormCloseProps, Sheet } from '@/src/components/ui';
 import { spacing } from '@/src/theme';
 
 import { FormBody } from './FormParts';
@@ -20,15 +20,10 @@ interface FormSheetProps {
 /** A sheet that asks before it drops what was typed. */
 export function FormSheet(props: FormSheetProps): ReactElement {
   const { title, submitLabel, hasChanges, hasErrors, onSubmit, onClose, children } = props;
-  const requestClose = async (): Promise<void> => {
-    if (!hasChanges || (await confirmDiscard('The rest of the profile stays as it is.'))) onClose();
-  };
   return (
     <Sheet
       title={title}
-      closeLabel="Cancel"
-      isDismissible={!hasChanges}
-      onClose={() => void requestClose()}
+      {...getFormCloseProps(hasChanges, onClose)}
       footer={
         <View style={styles.footer}>
           {hasErrors && <FieldError message="Correct the fields marked in red" />}

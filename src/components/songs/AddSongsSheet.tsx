@@ -7,9 +7,8 @@ import { useRepertoire } from '@/src/hooks/songs/use-song-queries';
 import { useAction } from '@/src/hooks/use-action';
 
 import { PlaceholderCard } from '../library/PlaceholderCard';
-import { Button, ListRow, QueryView, SearchField, Sheet } from '../ui';
+import { Button, CardList, ListRow, QueryView, SearchField, Sheet } from '../ui';
 import { IndexTile } from './IndexTile';
-import { SheetList } from './SheetList';
 import { promptNewSong } from './song-actions';
 import { filterByName, summarizeNames } from './song-texts';
 
@@ -93,7 +92,9 @@ export function AddSongsSheet({ setlist, onClose }: AddSongsSheetProps): ReactEl
                 value={searchText}
                 onChangeText={setSearchText}
               />
-              <SheetList
+              <CardList
+                isInSheet
+                getKey={(song) => song.id}
                 items={matches}
                 renderItem={renderSong}
                 footer={

@@ -13,6 +13,7 @@ import { ColorChip } from '../library/ColorChip';
 import { PlaceholderCard } from '../library/PlaceholderCard';
 import {
   Button,
+  CardList,
   Icon,
   ListRow,
   QueryView,
@@ -23,7 +24,6 @@ import {
 } from '../ui';
 import { type EntryListItem, listEntryOptions } from './entry-options';
 import { openRig } from './open-rig';
-import { SheetList } from './SheetList';
 
 interface EntryTarget {
   songId: string;
@@ -101,9 +101,11 @@ function EntryPickerSheet({
         {(pedalPresets) => {
           const items = listEntryOptions(pedal, pedalPresets, searchText);
           return (
-            <SheetList
+            <CardList
+              isInSheet
+              getKey={(_, index) => String(index)}
               items={items}
-              getItemType={({ kind }) => kind}
+              isFullWidth={({ kind }) => kind === 'header'}
               renderItem={renderItem}
               footer={renderFooter(pedalPresets.presets.length, items.length)}
             />

@@ -9,14 +9,15 @@ const CELL_PADDING = spacing.gap / 2;
 
 interface CardListProps<Item> {
   items: readonly Item[];
-  getKey: (item: Item) => string;
-  renderItem: (item: Item) => ReactElement;
+  getKey: (item: Item, index: number) => string;
+  renderItem: (item: Item, index: number) => ReactElement;
   /** Marks an item, such as a section header, that spans both columns. */
   isFullWidth?: (item: Item) => boolean;
   /** Keeps one column, and leaves the margin to the sheet. */
   isInSheet?: boolean;
   /** The list returns to its top whenever this changes, as for a new search. */
   scrollResetKey?: string;
+  initialIndex?: number;
   header?: ReactElement;
   footer?: ReactElement;
 }
@@ -29,13 +30,15 @@ export function CardList<Item>({
   isFullWidth,
   isInSheet = false,
   scrollResetKey,
+  initialIndex,
   header,
   footer,
 }: CardListProps<Item>): ReactElement {
   const columnCount = useIsWideLayout() && !isInSheet ? 2 : 1;
   const listRef = useRef<FlashListRef<Item>>(null);
   useEffect(() => {
-    listRef.current?.scrollToOffset({ offset: 0, animated: false });
+    if (scrollResetKey !== undefined)
+      listRef.current?.scrollToOffset({ offset: 0, animated: false });
   }, [scrollResetKey]);
   const cellStyle = [styles.cell, isInSheet && styles.sheetCell];
   return (
@@ -43,13 +46,14 @@ export function CardList<Item>({
       ref={listRef}
       key={columnCount}
       data={items}
+      initialScrollIndex={initialIndex}
       numColumns={columnCount}
       keyExtractor={getKey}
       getItemType={(item) => (isFullWidth?.(item) ? 'full-width' : 'card')}
       overrideItemLayout={(layout, item) => {
         layout.span = isFullWidth?.(item) ? columnCount : 1;
       }}
-      renderItem={({ item }) => <View style={cellStyle}>{renderItem(item)}</View>}
+      renderItem={({ item, index }) => <View style={cellStyle}>{renderItem(item, index)}</View>}
       ListHeaderComponent={header && <View style={cellStyle}>{header}</View>}
       ListFooterComponent={footer && <View style={cellStyle}>{footer}</View>}
       maintainVisibleContentPosition={{ disabled: true }}

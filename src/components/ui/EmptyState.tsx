@@ -78,6 +78,6 @@ const styles = StyleSheet.create({
     justifyContent: 'center',
   },
   centered: { textAlign: 'center' },
-  shortAction: { marginTop: spacing.xs },
+  shortAction: { marginTop: spacing.sm },
   action: { marginTop: spacing.md },
 });

@@ -4,6 +4,7 @@ import { nameSchema } from '@/src/domain/library/input-schemas';
 import { useAction } from '@/src/hooks/use-action';
 
 import { Button } from './Button';
+import { getFormCloseProps } from './confirmation';
 import { showOverlay } from './OverlayHost';
 import { Sheet } from './Sheet';
 import { TextField } from './TextField';
@@ -47,9 +48,7 @@ export function NameSheet({
   return (
     <Sheet
       title={title}
-      closeLabel="Cancel"
-      isDismissible={name === initialName}
-      onClose={onClose}
+      {...getFormCloseProps(name !== initialName, onClose)}
       footer={<Button variant="primary" label={submitLabel} onPress={submitName} />}
     >
       <TextField

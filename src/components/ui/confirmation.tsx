@@ -61,3 +61,17 @@ export function confirmDiscard(message: string): Promise<boolean> {
     isDestructive: true,
   });
 }
+
+/** The `Sheet` props of a form: once it is edited, every way of closing it asks first. */
+export function getFormCloseProps(
+  isEdited: boolean,
+  onClose: () => void,
+): { closeLabel: string; isDismissible: boolean; onClose: () => Promise<void> } {
+  return {
+    closeLabel: 'Cancel',
+    isDismissible: !isEdited,
+    onClose: async () => {
+      if (!isEdited || (await confirmDiscard('What you entered here won’t be saved.'))) onClose();
+    },
+  };
+}

@@ -17,6 +17,15 @@ describe('the name sheet', () => {
     expect(screen.getByLabelText('Name').props.value).toBe(name);
   });
 
+  it('asks before it drops a typed name', async () => {
+    await renderApp();
+    await pressButton('New rig');
+    await typeText('Name', 'Studio');
+    await pressButton('Cancel');
+    await pressButton('Keep editing');
+    expect(screen.getByLabelText('Name').props.value).toBe('Studio');
+  });
+
   it('creates one rig on a double tap', async () => {
     const { library } = await renderApp();
     await pressButton('New rig');

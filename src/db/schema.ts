@@ -7,7 +7,7 @@ import type { PedalTiming, Profile } from '@/src/domain/profiles/profile-schema'
 
 const bytes = customType<{ data: number[]; driverData: Uint8Array }>({
   dataType: () => 'blob',
-  toDriver: (value) => Uint8Array.from(value),
+  toDriver: (value) => new Uint8Array(value),
   fromDriver: (value) => Array.from(value),
 });
 

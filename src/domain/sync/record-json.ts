@@ -41,7 +41,7 @@ const JSON_SCHEMAS: Record<RecordType, z.ZodType<StoredRecord>> = {
 
 export function serializeRecord(record: StoredRecord): string {
   if (!('dump' in record) || record.dump === null) return JSON.stringify(record);
-  return JSON.stringify({ ...record, dump: fromByteArray(Uint8Array.from(record.dump)) });
+  return JSON.stringify({ ...record, dump: fromByteArray(new Uint8Array(record.dump)) });
 }
 
 /** Null when `value` is not a valid record of `type`. */

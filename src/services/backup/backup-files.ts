@@ -25,6 +25,11 @@ export interface ImportPreview {
   counts: ImportCounts;
 }
 
+/** A UTF-16 code unit takes at most 3 bytes in UTF-8, so most texts need not be encoded. */
+function exceedsByteCount(text: string, maxByteCount: number): boolean {
+  return text.length * 3 > maxByteCount && new TextEncoder().encode(text).length > maxByteCount;
+}
+
 /** A backup of `rig` with its custom profiles, or of the whole library. */
 export async function createBackupFile(
   database: Database,
@@ -33,7 +38,7 @@ export async function createBackupFile(
 ): Promise<SharedFile> {
   const content = formatBackup(now, await database.read((orm) => exportRecords(orm, rig?.id)));
   // A file that cannot be imported must not pass for a backup.
-  if (new TextEncoder().encode(content).length > MAX_BACKUP_BYTES) {
+  if (exceedsByteCount(content, MAX_BACKUP_BYTES)) {
     throw new UserError('This backup would be over 100 MB. Export one rig at a time.');
   }
   const title = `Stompbook ${formatLocalDate(now)} ${rig?.name ?? 'Library'}`;

@@ -1,5 +1,4 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
-import { reloadAppAsync } from 'expo';
 import { randomUUID } from 'expo-crypto';
 import { deleteDatabaseAsync } from 'expo-sqlite';
 
@@ -10,6 +9,7 @@ import { FakeKeepAwake } from '@/test/fakes/fake-keep-awake';
 
 import { FakeBilling } from './billing/fake-billing';
 import { fileAccess } from './browser/file-access';
+import { relaunchApp } from './browser/relaunch-app';
 import { openSqliteConnection } from './browser/sqlite-connection';
 import { seedDemo } from './demo/seed-demo';
 import { createPedalboard, type Pedalboard } from './pedals/pedalboard';
@@ -66,5 +66,5 @@ async function eraseStoredData(): Promise<void> {
 /** Erases the dev library and settings, and launches again. */
 export async function restartWith(startMode: 'demo' | 'fresh'): Promise<void> {
   await AsyncStorage.setItem(START_MODE_KEY, startMode);
-  await reloadAppAsync();
+  await relaunchApp();
 }

@@ -11,10 +11,10 @@ export function DevSections({ environment }: { environment: DevEnvironment }): R
   return (
     <>
       <ResetSection />
+      <PedalsSection pedalboard={environment.pedalboard} />
       <BillingSection billing={environment.billing} clock={environment.clock} />
       <SyncSection store={environment.syncStore} clock={environment.clock} />
       <LinksSection port={environment.pedalboard.port} />
-      <PedalsSection pedalboard={environment.pedalboard} />
     </>
   );
 }

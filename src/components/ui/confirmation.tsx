@@ -51,11 +51,10 @@ export function showConfirmation({
   });
 }
 
-/** Asks before a form drops what was typed. Resolves to true when it may close. */
-export function confirmDiscard(message: string): Promise<boolean> {
+function confirmDiscard(): Promise<boolean> {
   return showConfirmation({
     title: 'Discard these changes?',
-    message,
+    message: 'What you entered here won’t be saved.',
     confirmLabel: 'Discard',
     cancelLabel: 'Keep editing',
     isDestructive: true,
@@ -71,7 +70,7 @@ export function getFormCloseProps(
     closeLabel: 'Cancel',
     isDismissible: !isEdited,
     onClose: async () => {
-      if (!isEdited || (await confirmDiscard('What you entered here won’t be saved.'))) onClose();
+      if (!isEdited || (await confirmDiscard())) onClose();
     },
   };
 }

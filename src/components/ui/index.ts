@@ -4,7 +4,7 @@ export { Card, CardGroup } from './Card';
 export { CardList } from './CardList';
 export { ChannelPicker } from './ChannelPicker';
 export { Chip } from './Chip';
-export { confirmDiscard, getFormCloseProps, showConfirmation } from './confirmation';
+export { getFormCloseProps, showConfirmation } from './confirmation';
 export { EmptyState } from './EmptyState';
 export { Icon, type IconName } from './Icon';
 export { IconButton } from './IconButton';
